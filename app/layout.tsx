@@ -7,6 +7,7 @@ import { VisitTracker } from '@/components/layout/visit-tracker';
 import { NONCE_HEADER } from '@/constants/headers';
 import { DEFAULT_SITE_OPTIONS } from '@/constants/site-options';
 import { createPageLoader } from '@/lib/http/page-loader';
+import { clearAbortStackAfterRender } from '@/lib/http/render-cleanup';
 import { getAnalyticsScriptUrls } from '@/lib/server/analytics-scripts';
 import { getEnvironment } from '@/lib/server/environment';
 import { getSiteSettings } from '@/services/site-content/site-settings';
@@ -18,6 +19,8 @@ export const dynamic = 'force-dynamic';
 const loadSiteSettings = createPageLoader(getSiteSettings);
 
 export async function generateMetadata(): Promise<Metadata> {
+  // Unlike the layout itself, this function also runs for a client-side navigation.
+  clearAbortStackAfterRender();
   const options = (await loadSiteSettings()).data?.options ?? DEFAULT_SITE_OPTIONS;
 
   return {
