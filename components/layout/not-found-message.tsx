@@ -1,3 +1,6 @@
+// A server component would be rendered into every response, as its not-found fallback.
+'use client';
+
 import { Compass } from 'lucide-react';
 import Link from 'next/link';
 import type { ReactNode } from 'react';
