@@ -1,6 +1,7 @@
 import { PrismaPg } from '@prisma/adapter-pg';
 import { PrismaClient, type Prisma } from '@/prisma/generated/client';
 import { CONNECTION_TIMEOUT_MS, getDatabasePool } from './database-pool';
+import { getStatementName } from './prepared-statements';
 import { getSingleton } from './singleton';
 
 // An import is one long transaction. Each statement in it has the pool's much shorter timeout.
@@ -9,11 +10,13 @@ const TRANSACTION_TIMEOUT_MS = 10 * 60_000;
 /** The client of a transaction, or the database itself. */
 export type DatabaseClient = Prisma.TransactionClient;
 
+function createClient(): PrismaClient {
+  const adapter = new PrismaPg(getDatabasePool(), { statementNameGenerator: getStatementName });
+  return new PrismaClient({ adapter, errorFormat: 'minimal' });
+}
+
 export function getDatabase(): PrismaClient {
-  return getSingleton(
-    'database',
-    () => new PrismaClient({ adapter: new PrismaPg(getDatabasePool()), errorFormat: 'minimal' })
-  );
+  return getSingleton('database', createClient);
 }
 
 /** `runQueries` must use only `transaction`: waiting for a second connection can exhaust the pool. */

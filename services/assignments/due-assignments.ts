@@ -1,4 +1,5 @@
 import { getDatabase } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
 import { Prisma } from '@/prisma/generated/client';
 import type { DueAssignment } from '@/types/assignments';
 import { ASSIGNMENT_STATUSES } from './assignment-statuses';
@@ -9,7 +10,7 @@ import { ASSIGNMENT_STATUSES } from './assignment-statuses';
  */
 export function listDueAssignments(userId: number, groupId?: number): Promise<DueAssignment[]> {
   const groupFilter = groupId ? Prisma.sql`AND group_id = ${groupId}` : Prisma.empty;
-  return getDatabase().$queryRaw`
+  return getDatabase().$queryRaw`${PREPARED}
     SELECT * FROM (
       SELECT DISTINCT ON (resource_type, resource_id)
         assignment_id AS id, group_name, resource_type, resource_id, slug, title, is_renewal,

@@ -1,6 +1,7 @@
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import { createAppUrl } from '@/lib/server/environment';
+import { PREPARED } from '@/lib/server/prepared-statements';
 import type { ResourceReference } from '@/lib/validation/certificates';
 import { Prisma } from '@/prisma/generated/client';
 import type { Badge, BadgeStatus } from '@/types/badges';
@@ -14,7 +15,7 @@ interface BadgeRow extends Omit<Badge, 'earned_at' | 'image_url' | 'credential_u
 
 /** One row for each course and learning path that is in the catalog or that the user completed. */
 function findBadgeRows(userId: number, condition: Prisma.Sql): Promise<BadgeRow[]> {
-  return getDatabase().$queryRaw`
+  return getDatabase().$queryRaw`${PREPARED}
     SELECT resource_type AS type, resource_id, slug, title, icon, hue,
       completed_at AS "completedAt", has_badge AS "hasBadge", ${IS_BADGE_REVOKED} AS is_revoked
     FROM (

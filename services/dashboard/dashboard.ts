@@ -10,7 +10,7 @@ import {
 } from '@/services/catalog/course-rows';
 import { CATALOG_ORDER } from '@/services/catalog/courses';
 import { listCertificates } from '@/services/certificates/user-certificates';
-import { listEnrolledCourses } from '@/services/progress/course-progress';
+import { findEnrolledCourses } from '@/services/progress/course-progress';
 import { listStartedLearningPaths } from '@/services/progress/learning-path-progress';
 import { getSkillsProfile } from '@/services/skills/skills-profile';
 import type { Badge } from '@/types/badges';
@@ -55,7 +55,7 @@ function selectBadges(badges: Badge[]): Badge[] {
 export async function getDashboard(user: AuthenticatedUser): Promise<Dashboard> {
   const [courses, dueAssignments, paths, suggestions, analysis, skills, certificates, badges] =
     await Promise.all([
-      listEnrolledCourses(user.id, { page: 1, per_page: ENROLLED_COURSE_PAGE_SIZE }),
+      findEnrolledCourses(user.id, { page: 1, per_page: ENROLLED_COURSE_PAGE_SIZE }),
       listDueAssignments(user.id),
       listStartedLearningPaths(user.id),
       getSuggestions(user.id),
@@ -65,7 +65,7 @@ export async function getDashboard(user: AuthenticatedUser): Promise<Dashboard> 
       listRelevantBadges(user.id)
     ]);
   return {
-    courses: courses.items,
+    courses,
     due_assignments: dueAssignments,
     learning_paths: paths,
     ...suggestions,

@@ -1,5 +1,6 @@
 import { getMediaUrl } from '@/lib/domain/media-urls';
 import { getDatabase } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
 import type { GroupMembership } from '@/types/group-membership';
 
 interface GroupMembershipRow {
@@ -10,7 +11,9 @@ interface GroupMembershipRow {
 
 /** A member of several groups sees the logo of the first that they joined. */
 export async function getGroupMembership(userId: number): Promise<GroupMembership> {
-  const [{ logo_name: logoName, ...flags }] = await getDatabase().$queryRaw<[GroupMembershipRow]>`
+  const [{ logo_name: logoName, ...flags }] = await getDatabase().$queryRaw<
+    [GroupMembershipRow]
+  >`${PREPARED}
     SELECT
       EXISTS (
         SELECT FROM memberships WHERE user_id = ${userId} AND is_leader AND ended_at IS NULL

@@ -21,49 +21,59 @@ export async function getCourseProgress(userId: number, courseId: number): Promi
   return calculateProgress(await getLearnerCourse(getDatabase(), userId, { ids: [courseId] }));
 }
 
-/** Lists the progress of a user's enrollments: unfinished courses first, by latest activity. */
-export async function listCourseProgress(
+function buildEnrollmentFilter(
+  userId: number,
+  { course_ids: courseIds, status }: EnrollmentListQuery
+): Prisma.EnrollmentWhereInput {
+  return {
+    userId,
+    courseId: { in: courseIds },
+    course: PUBLISHED_COURSE_FILTER,
+    ...(status && FILTER_BY_STATUS[status])
+  };
+}
+
+/** One page of a user's enrollments: unfinished courses first, by latest activity. */
+export async function findEnrolledCourses(
   userId: number,
   query: EnrollmentListQuery
-): Promise<Page<Progress>> {
-  const where = {
-    userId,
-    courseId: { in: query.course_ids },
-    course: PUBLISHED_COURSE_FILTER,
-    ...(query.status && FILTER_BY_STATUS[query.status])
-  };
-  const [enrollments, totalCount] = await Promise.all([
-    getDatabase().enrollment.findMany({
-      where,
-      select: { courseId: true },
-      orderBy: [
-        { completedAt: { sort: 'desc', nulls: 'first' } },
-        { lastActivityAt: 'desc' },
-        { courseId: 'asc' }
-      ],
-      ...getPageRange(query)
-    }),
-    getDatabase().enrollment.count({ where })
-  ]);
+): Promise<EnrolledCourse[]> {
+  const enrollments = await getDatabase().enrollment.findMany({
+    where: buildEnrollmentFilter(userId, query),
+    select: { course: { select: COURSE_SELECT } },
+    orderBy: [
+      { completedAt: { sort: 'desc', nulls: 'first' } },
+      { lastActivityAt: 'desc' },
+      { courseId: 'asc' }
+    ],
+    ...getPageRange(query)
+  });
+  const ids = enrollments.map(({ course }) => course.id);
+  const learnerCourses = await findLearnerCourses(getDatabase(), userId, { ids });
 
-  const ids = enrollments.map(({ courseId }) => courseId);
-  const items = (await findLearnerCourses(getDatabase(), userId, { ids })).map(calculateProgress);
-  items.sort((first, second) => ids.indexOf(first.course_id) - ids.indexOf(second.course_id));
-  return { items, totalCount };
+  return enrollments.flatMap(({ course }) => {
+    const learnerCourse = learnerCourses.find((candidate) => candidate.course.id === course.id);
+    return learnerCourse
+      ? { ...serializeCourse(course), progress: calculateProgress(learnerCourse) }
+      : [];
+  });
 }
 
 export async function listEnrolledCourses(
   userId: number,
   query: EnrollmentListQuery
 ): Promise<Page<EnrolledCourse>> {
-  const progressPage = await listCourseProgress(userId, query);
-  const courses = await getDatabase().course.findMany({
-    where: { id: { in: progressPage.items.map((progress) => progress.course_id) } },
-    select: COURSE_SELECT
-  });
-  const items = progressPage.items.flatMap((progress) => {
-    const course = courses.find(({ id }) => id === progress.course_id);
-    return course ? { ...serializeCourse(course), progress } : [];
-  });
-  return { ...progressPage, items };
+  const [items, totalCount] = await Promise.all([
+    findEnrolledCourses(userId, query),
+    getDatabase().enrollment.count({ where: buildEnrollmentFilter(userId, query) })
+  ]);
+  return { items, totalCount };
+}
+
+export async function listCourseProgress(
+  userId: number,
+  query: EnrollmentListQuery
+): Promise<Page<Progress>> {
+  const { items, totalCount } = await listEnrolledCourses(userId, query);
+  return { items: items.map(({ progress }) => progress), totalCount };
 }

@@ -1,6 +1,7 @@
 import { resolveStepStates, type EnrollmentState } from '@/lib/domain/progress';
 import { NotFoundError } from '@/lib/errors';
 import type { DatabaseClient } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
 import { Prisma } from '@/prisma/generated/client';
 import { loadCourseOutlines, type CourseOutline } from '@/services/catalog/course-outlines';
 import type { Step } from '@/types/progress';
@@ -37,7 +38,7 @@ export async function findLearnerCourses(
   userId: number | null,
   key: CourseKey
 ): Promise<LearnerCourse[]> {
-  const rows = await database.$queryRaw<LearnerCourseRow[]>`
+  const rows = await database.$queryRaw<LearnerCourseRow[]>`${PREPARED}
     SELECT courses.id, published_revision_id AS "publishedRevisionId",
       archived_at IS NOT NULL AS "isArchived",
       enrolled_at AS "enrolledAt", completed_at AS "completedAt",

@@ -1,5 +1,6 @@
 import { DEFAULT_SITE_OPTIONS } from '@/constants/site-options';
 import { getDatabase } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
 import {
   siteOptionsSchema,
   type MenuItem,
@@ -15,7 +16,7 @@ interface SiteSettingsRow {
 
 /** One statement, because every page runs it. Leaves out each menu item whose section is empty. */
 export async function getSiteSettings(): Promise<SiteSettings> {
-  const [row] = await getDatabase().$queryRaw<[SiteSettingsRow]>`
+  const [row] = await getDatabase().$queryRaw<[SiteSettingsRow]>`${PREPARED}
     WITH menus AS (
       SELECT location,
         json_agg(json_build_object('title', title, 'slug', slug) ORDER BY position) AS items

@@ -1,14 +1,14 @@
 import { buildSkillsProfile } from '@/lib/domain/skills';
 import type { SkillsProfile, WorkRoleScore } from '@/types/skills';
 import { listWorkRoleCourses } from './work-role-courses';
-import { getWorkRoleScores } from './work-role-scores';
+import { findUserScores } from './work-role-scores';
 
 export async function getSkillsProfile(userId: number): Promise<SkillsProfile> {
-  const [scoresByUserId, courses] = await Promise.all([
-    getWorkRoleScores([userId]),
+  const [scores, courses] = await Promise.all([
+    findUserScores(userId),
     listWorkRoleCourses(userId)
   ]);
-  return buildSkillsProfile(scoresByUserId.get(userId) ?? [], courses);
+  return buildSkillsProfile(scores, courses);
 }
 
 export async function listWorkRoleScores(userId: number): Promise<WorkRoleScore[]> {

@@ -1,5 +1,6 @@
 import { WORK_ROLE_NAMES } from '@/constants/work-roles';
 import { getDatabase } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
 import type { WorkRoleCourses } from '@/types/skills';
 
 /**
@@ -7,7 +8,7 @@ import type { WorkRoleCourses } from '@/types/skills';
  * or else one that lists the role earliest, easiest first.
  */
 export async function listWorkRoleCourses(userId: number): Promise<WorkRoleCourses[]> {
-  const rows = await getDatabase().$queryRaw<Omit<WorkRoleCourses, 'name'>[]>`
+  const rows = await getDatabase().$queryRaw<Omit<WorkRoleCourses, 'name'>[]>`${PREPARED}
     SELECT work_role_id, course_count, completed_course_count,
       (SELECT json_build_object('id', id, 'slug', slug, 'title', title)
        FROM courses WHERE id = remaining_ids[1]) AS next_course

@@ -1,6 +1,8 @@
 import { WORK_ROLE_NAMES } from '@/constants/work-roles';
 import { calculateSkillPercentage } from '@/lib/domain/skills';
 import { getDatabase } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
+import { Prisma } from '@/prisma/generated/client';
 import type { WorkRoleScore } from '@/types/skills';
 
 interface ScoreRow extends Omit<WorkRoleScore, 'name' | 'percentage'> {
@@ -8,19 +10,19 @@ interface ScoreRow extends Omit<WorkRoleScore, 'name' | 'percentage'> {
   creditSum: number;
 }
 
-function findScoreRows(userIds: number[]): Promise<ScoreRow[]> {
-  return getDatabase().$queryRaw`
+function selectScoreRows(userCondition: Prisma.Sql): Prisma.Sql {
+  return Prisma.sql`
     WITH quiz_answers AS (
       SELECT DISTINCT ON (user_id, question_id)
         user_id, question_id, answers.points_scored, answers.points_total
       FROM attempts JOIN attempt_answers answers ON attempt_id = attempts.id
-      WHERE user_id = ANY(${userIds}::integer[]) AND status = 'graded' AND answers.points_total > 0
+      WHERE ${userCondition} AND status = 'graded' AND answers.points_total > 0
       ORDER BY user_id, question_id, submitted_at DESC, attempts.id DESC
     ), labs AS (
       SELECT DISTINCT ON (user_id, lab_slug) user_id, work_roles, points_scored, points_total,
         (SELECT count(*) FROM lab_tasks WHERE lab_instance_id = id) AS task_count
       FROM lab_instances
-      WHERE user_id = ANY(${userIds}::integer[]) AND finished_at IS NOT NULL
+      WHERE ${userCondition} AND finished_at IS NOT NULL
       ORDER BY user_id, lab_slug, finished_at DESC
     ), results AS (
       SELECT user_id, work_roles, points_scored, points_total, 1 AS answer_count, false AS is_lab
@@ -39,15 +41,26 @@ function findScoreRows(userIds: number[]): Promise<ScoreRow[]> {
     GROUP BY user_id, work_role_id`;
 }
 
+function serializeScore({ userId, creditSum, ...row }: ScoreRow): WorkRoleScore {
+  return {
+    ...row,
+    name: WORK_ROLE_NAMES[row.work_role_id],
+    percentage: calculateSkillPercentage(creditSum, row.answer_count)
+  };
+}
+
+/** The work roles that the user has answers for. */
+export async function findUserScores(userId: number): Promise<WorkRoleScore[]> {
+  const select = selectScoreRows(Prisma.sql`user_id = ${userId}`);
+  return (await getDatabase().$queryRaw<ScoreRow[]>`${PREPARED} ${select}`).map(serializeScore);
+}
+
 /** Maps each of `userIds` to the work roles that they have answers for. The caller authorizes. */
 export async function getWorkRoleScores(userIds: number[]): Promise<Map<number, WorkRoleScore[]>> {
+  const select = selectScoreRows(Prisma.sql`user_id = ANY(${userIds}::integer[])`);
   const scoresByUserId = new Map<number, WorkRoleScore[]>(userIds.map((userId) => [userId, []]));
-  for (const { userId, creditSum, ...row } of await findScoreRows(userIds)) {
-    scoresByUserId.get(userId)?.push({
-      ...row,
-      name: WORK_ROLE_NAMES[row.work_role_id],
-      percentage: calculateSkillPercentage(creditSum, row.answer_count)
-    });
+  for (const row of await getDatabase().$queryRaw<ScoreRow[]>(select)) {
+    scoresByUserId.get(row.userId)?.push(serializeScore(row));
   }
   return scoresByUserId;
 }

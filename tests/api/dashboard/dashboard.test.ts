@@ -92,6 +92,21 @@ describe('the analysis card', () => {
     expect(scores.map(({ percentage }) => percentage)).toEqual([60, 90]);
   });
 
+  test('gives a score the submission time of its attempt', async () => {
+    const { user, quizId } = await createEnrolledQuiz();
+    const attempt = await takeQuiz(user, quizId, 1);
+
+    expect((await getAnalysisCard(user)).scores[0].submitted_at).toBe(attempt.submitted_at);
+  });
+
+  test('has zero totals and no scores for a new user', async () => {
+    expect(await getAnalysisCard(await createUser())).toMatchObject({
+      totals: { enrolled_course_count: 0, graded_quiz_count: 0, average_quiz_percentage: null },
+      scores: [],
+      activity: []
+    });
+  });
+
   test('dates activity in the user’s time zone', async () => {
     const user = await createUser({ timeZone: 'America/Los_Angeles' });
     await completeSteps(
