@@ -33,25 +33,31 @@ function buildTaskRow(task: IncidentTask, index: number): Prisma.LabTaskCreateMa
 }
 
 /** Stores everything that the generator returns. The seed is then not needed, and is discarded. */
-function createInstance(
+async function createInstance(
   transaction: DatabaseClient,
   userId: number,
   labSlug: LabSlug
 ): Promise<InstanceRow> {
   const { briefing, tasks, evidenceFiles } = generateIncident(labSlug, createRandomToken());
-  return transaction.labInstance.create({
+  const { id } = await transaction.labInstance.create({
     data: {
       userId,
       labSlug,
       workRoles: LAB_BY_SLUG[labSlug].workRoles,
       briefingHtml: renderMarkdown(briefing),
       pointsTotal: tasks.reduce((sum, task) => sum + task.points, 0),
-      expiresAt: dayjs().add(LAB_CLAIM_HOURS, 'hour').toDate(),
-      tasks: { createMany: { data: tasks.map(buildTaskRow) } },
-      evidenceFiles: { createMany: { data: evidenceFiles.map(compressEvidenceFile) } }
+      expiresAt: dayjs().add(LAB_CLAIM_HOURS, 'hour').toDate()
     },
-    include: INSTANCE_RELATIONS
+    select: { id: true }
   });
+  // As nested writes, these would add a query plan of 130 kB to Prisma's cache for each claim.
+  await transaction.labTask.createMany({
+    data: tasks.map((task, index) => ({ labInstanceId: id, ...buildTaskRow(task, index) }))
+  });
+  await transaction.labEvidenceFile.createMany({
+    data: evidenceFiles.map((file) => ({ labInstanceId: id, ...compressEvidenceFile(file) }))
+  });
+  return transaction.labInstance.findUniqueOrThrow({ where: { id }, include: INSTANCE_RELATIONS });
 }
 
 /** A lab with an open instance, else the first unsolved lab, else the first lab. */
