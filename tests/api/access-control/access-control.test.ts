@@ -1,32 +1,46 @@
+import assert from 'node:assert/strict';
 import { createApiClient } from '@/tests/utils/api-client';
-import { fillRoutePath, listOperations } from '@/tests/utils/routes';
-import { EVERYONE, createActors, type AccessRule } from './actors';
+import { setUpLinkedInFake } from '@/tests/utils/linkedin';
+import { listOperations } from '@/tests/utils/routes';
+import { EVERYONE, createActors } from './actors';
 import { rules } from './all-rules';
+import { buildRequestPath, prepareSampleRequest } from './sample-requests';
 
-async function findAdmittedRoles({ route, allowedRoles, prepareRequest }: AccessRule) {
-  const actors = await createActors();
-  const { params, query, body } = (await prepareRequest?.(actors)) ?? {};
-  const [method, routePath] = route.split(' ');
-  const path = `${fillRoutePath(routePath, params)}?${new URLSearchParams(query)}`;
-  const refusalStatuses = prepareRequest ? [401, 403, 404] : [401, 403];
+const operations = await listOperations();
+
+setUpLinkedInFake();
+
+async function findAdmittedRoles(operation, actors, sample) {
+  const { allowedRoles } = sample;
+  // Where every user is allowed, the access level alone decides. The sample request may hold one
+  // user's password or token, so the other roles send an empty one.
+  const isOpenToUsers = allowedRoles.includes('nonMember');
+  const refusalStatuses = isOpenToUsers ? [401, 403] : [401, 403, 404];
 
   // The roles to refuse go first, because an admitted request may delete the resource.
   const roles = [...EVERYONE.filter((role) => !allowedRoles.includes(role)), ...allowedRoles];
   const admittedRoles = [];
   for (const role of roles) {
-    const { status } = await createApiClient(actors[role]).request(method, path, body);
-    expect(status).toBeLessThan(500);
+    const isSampleUser = actors[role] === sample.user;
+    const request = isOpenToUsers && !isSampleUser ? {} : sample.request;
+    const client = createApiClient(actors[role], sample.headers);
+    const path = buildRequestPath(operation.routePath, request);
+    const { status, body } = await client.request(operation.method, path, request.body);
+    assert.ok(status < (isSampleUser ? 300 : 500), `${role} received ${JSON.stringify(body)}`);
     if (!refusalStatuses.includes(status)) admittedRoles.push(role);
   }
   return admittedRoles;
 }
 
-test('has exactly one rule for each route', async () => {
-  const routes = (await listOperations()).map(({ method, routePath }) => `${method} ${routePath}`);
+test('has exactly one rule for each route', () => {
+  const routes = operations.map(({ method, routePath }) => `${method} ${routePath}`);
 
   expect(rules.map((rule) => rule.route).sort()).toEqual(routes.sort());
 });
 
-test.each(rules)('$route admits only its allowed roles', async (rule) => {
-  expect(await findAdmittedRoles(rule)).toEqual(rule.allowedRoles);
+test.each(operations)('$method $routePath admits only its allowed roles', async (operation) => {
+  const actors = await createActors();
+  const sample = await prepareSampleRequest(operation, actors);
+
+  expect(await findAdmittedRoles(operation, actors, sample)).toEqual(sample.allowedRoles);
 });

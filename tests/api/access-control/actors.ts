@@ -30,16 +30,16 @@ export interface AccessRule {
   route: string;
   allowedRoles: string[];
   /**
-   * Creates the resource and returns a valid request for it. A rule needs this when a service, and
-   * not the route's access level, does the refusing. A 404 then counts as a refusal.
+   * Creates what a successful request needs, and returns its fields. Each goes wherever the route's
+   * schemas name it: the path, the query or the body. `file` is uploaded, and `headers` are sent.
    */
-  prepareRequest?: (
-    actors: Awaited<ReturnType<typeof createActors>>
-  ) => PreparedRequest | Promise<PreparedRequest>;
+  prepareFields?: (actors: Awaited<ReturnType<typeof createActors>>) => object | Promise<object>;
 }
 
-interface PreparedRequest {
-  params?: object;
-  query?: object;
-  body?: unknown;
+export function createRules(
+  allowedRoles: string[],
+  routes: string | string[],
+  prepareFields?: AccessRule['prepareFields']
+): AccessRule[] {
+  return [routes].flat().map((route) => ({ route, allowedRoles, prepareFields }));
 }

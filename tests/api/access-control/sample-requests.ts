@@ -38,13 +38,22 @@ function createSample(schema, name = '') {
   }
 }
 
-function createSampleInput(zodSchema?: z.ZodType) {
-  return (
-    zodSchema && createSample(z.toJSONSchema(zodSchema, { io: 'input', unrepresentable: 'any' }))
+/** Returns a value for `zodSchema`: those of `fields` that it names, and samples for the rest. */
+function createSampleInput(zodSchema: z.ZodType | undefined, fields) {
+  if (!zodSchema) return undefined;
+  const sample = createSample(z.toJSONSchema(zodSchema, { io: 'input', unrepresentable: 'any' }));
+  return Object.fromEntries(
+    Object.entries(sample).map(([name, value]) => [name, name in fields ? fields[name] : value])
   );
 }
 
-function encodeFields(fields) {
+function createUploadBody(file: File) {
+  const body = new FormData();
+  body.set('file', file);
+  return body;
+}
+
+function encodeFields(fields = {}) {
   return Object.entries(fields)
     .filter(([, value]) => value !== undefined)
     .map(([name, value]) => {
@@ -59,17 +68,21 @@ export function buildRequestPath(routePath: string, { params, query }) {
   return `${fillRoutePath(routePath, pathParams)}?${queryFields.join('&')}`;
 }
 
-/** Returns a well-formed request for the operation, and the one of `actors` who may send it. */
+/** Returns a request that succeeds when `user`, one of `actors`, sends it. */
 export async function prepareSampleRequest({ method, routePath, description }, actors) {
-  const rule = rules.find(({ route }) => route === `${method} ${routePath}`);
-  const prepared = (await rule.prepareRequest?.(actors)) ?? {};
-  const { paramsSchema, querySchema, bodySchema } = description;
+  const { allowedRoles, prepareFields } = rules.find(
+    ({ route }) => route === `${method} ${routePath}`
+  );
+  const fields = (await prepareFields?.(actors)) ?? {};
+  const { paramsSchema, querySchema, bodySchema, maxFileBytes } = description;
   return {
-    user: actors[rule.allowedRoles.includes('member') ? 'member' : rule.allowedRoles[0]],
+    allowedRoles,
+    user: actors[allowedRoles.includes('member') ? 'member' : allowedRoles[0]],
+    headers: fields.headers,
     request: {
-      params: { ...createSampleInput(paramsSchema), ...prepared.params },
-      query: { ...createSampleInput(querySchema), ...prepared.query },
-      body: bodySchema && { ...createSampleInput(bodySchema), ...prepared.body }
+      params: createSampleInput(paramsSchema, fields),
+      query: createSampleInput(querySchema, fields),
+      body: maxFileBytes ? createUploadBody(fields.file) : createSampleInput(bodySchema, fields)
     }
   };
 }

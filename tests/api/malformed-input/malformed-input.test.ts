@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { MAX_COURSE_DOCUMENT_BYTES } from '@/constants/limits';
 import { createApiClient } from '@/tests/utils/api-client';
+import { setUpLinkedInFake } from '@/tests/utils/linkedin';
 import { listOperations } from '@/tests/utils/routes';
 import { createActors } from '../access-control/actors';
 import { buildRequestPath, prepareSampleRequest } from '../access-control/sample-requests';
@@ -11,16 +12,23 @@ const RUNS_PER_FIELD = 4;
 const operations = await listOperations();
 const oversizedBody = Buffer.alloc(MAX_COURSE_DOCUMENT_BYTES + 1);
 
+setUpLinkedInFake();
+
 async function prepareOperation(operation) {
   const { method, routePath } = operation;
-  const { user, request: validRequest } = await prepareSampleRequest(
-    operation,
-    await createActors()
-  );
+  const {
+    user,
+    headers,
+    request: validRequest
+  } = await prepareSampleRequest(operation, await createActors());
 
   function sendRequest(request) {
     const body = method === 'GET' ? undefined : request.body;
-    return createApiClient(user).request(method, buildRequestPath(routePath, request), body);
+    return createApiClient(user, headers).request(
+      method,
+      buildRequestPath(routePath, request),
+      body
+    );
   }
   return { validRequest, sendRequest };
 }

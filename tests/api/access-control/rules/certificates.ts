@@ -1,44 +1,73 @@
-import { earnCertificate } from '@/tests/factories/certificates';
-import { ADMINISTRATOR, EVERYONE, MEMBER, USERS } from '../actors';
+import { createCertificateTemplate, earnCertificate } from '@/tests/factories/certificates';
+import { createLearningPath } from '@/tests/factories/courses';
+import { ADMINISTRATOR, EVERYONE, MEMBER, USERS, createRules } from '../actors';
 
-async function prepareCertificateRequest({ member }) {
-  const { certificate, query } = await earnCertificate({ user: member });
-  return { params: { id: certificate.id }, query };
+async function prepareCertificate({ member }) {
+  return (await earnCertificate({ user: member })).certificate;
 }
 
-async function prepareBadgeRequest({ member }) {
+async function prepareCertificateQuery({ member }) {
+  return (await earnCertificate({ user: member })).query;
+}
+
+async function prepareBadge({ member }) {
   const { course } = await earnCertificate({ user: member });
-  return { params: { type: 'course', id: course.id } };
+  return { type: 'course', id: course.id, course: course.id };
 }
-
-const OWNER_RULE = { allowedRoles: MEMBER, prepareRequest: prepareCertificateRequest };
 
 export const rules = [
-  { route: 'GET /api/lms/certificate', ...OWNER_RULE },
-  { route: 'GET /api/lms/certificate/share', ...OWNER_RULE },
-  { route: 'GET /api/lms/certificates/[id]/pdf', ...OWNER_RULE },
-  { route: 'GET /api/lms/certificates/[id]/renewal', ...OWNER_RULE },
-  { route: 'GET /api/lms/certificates', allowedRoles: USERS },
-  { route: 'GET /api/lms/access-cert-by-cert-id/[id]/[resource]', allowedRoles: USERS },
-  { route: 'GET /api/lms/certificate-name', allowedRoles: USERS },
-  { route: 'PUT /api/lms/certificate-name', allowedRoles: USERS },
-  { route: 'GET /api/lms/certificate-paths', allowedRoles: EVERYONE },
-  { route: 'GET /api/lms/certificate-details', allowedRoles: EVERYONE },
-  { route: 'POST /api/admin/certificates/[id]/revoke', allowedRoles: ADMINISTRATOR },
-  { route: 'POST /api/admin/certificates/[id]/reissue', allowedRoles: ADMINISTRATOR },
-  { route: 'GET /api/lms/quiz/badge-get', allowedRoles: USERS },
-  { route: 'GET /api/lms/quiz/badge-update', allowedRoles: USERS },
-  { route: 'GET /api/lms/quiz/badge-update-path', allowedRoles: USERS },
-  { route: 'GET /api/lms/badges', allowedRoles: USERS },
-  {
-    route: 'GET /api/lms/badges/[type]/[id]/credential',
-    allowedRoles: MEMBER,
-    prepareRequest: prepareBadgeRequest
-  },
-  { route: 'GET /api/lms/open-badges/issuer', allowedRoles: EVERYONE },
-  { route: 'GET /api/lms/open-badges/keys', allowedRoles: EVERYONE },
-  { route: 'GET /api/lms/open-badges/keys/[id]', allowedRoles: EVERYONE },
-  { route: 'GET /api/lms/open-badges/status-lists/[id]', allowedRoles: EVERYONE },
-  { route: 'GET /api/lms/open-badges/achievements/[type]/[id]', allowedRoles: EVERYONE },
-  { route: 'GET /api/lms/open-badges/achievements/[type]/[id]/image', allowedRoles: EVERYONE }
+  createRules(
+    MEMBER,
+    ['GET /api/lms/certificate', 'GET /api/lms/certificate/share'],
+    prepareCertificateQuery
+  ),
+  createRules(
+    MEMBER,
+    ['GET /api/lms/certificates/[id]/pdf', 'GET /api/lms/certificates/[id]/renewal'],
+    prepareCertificate
+  ),
+  createRules(
+    USERS,
+    'GET /api/lms/access-cert-by-cert-id/[id]/[resource]',
+    prepareCertificateQuery
+  ),
+  createRules(USERS, ['GET /api/lms/certificate-name', 'PUT /api/lms/certificate-name']),
+  createRules(
+    EVERYONE,
+    ['GET /api/lms/certificate-paths', 'GET /api/lms/certificate-details'],
+    () => createCertificateTemplate()
+  ),
+  createRules(
+    ADMINISTRATOR,
+    ['POST /api/admin/certificates/[id]/revoke', 'POST /api/admin/certificates/[id]/reissue'],
+    async (actors) => ({ ...(await prepareCertificate(actors)), recipient_name: 'Ana Rivera Soto' })
+  ),
+  createRules(
+    USERS,
+    [
+      'GET /api/lms/certificates',
+      'GET /api/lms/badges',
+      'GET /api/lms/quiz/badge-get',
+      'GET /api/lms/quiz/badge-update'
+    ],
+    prepareBadge
+  ),
+  createRules(USERS, 'GET /api/lms/quiz/badge-update-path', async () => ({
+    path: (await createLearningPath()).id
+  })),
+  createRules(MEMBER, 'GET /api/lms/badges/[type]/[id]/credential', prepareBadge),
+  createRules(EVERYONE, [
+    'GET /api/lms/open-badges/issuer',
+    'GET /api/lms/open-badges/keys',
+    'GET /api/lms/open-badges/keys/[id]',
+    'GET /api/lms/open-badges/status-lists/[id]'
+  ]),
+  createRules(
+    EVERYONE,
+    [
+      'GET /api/lms/open-badges/achievements/[type]/[id]',
+      'GET /api/lms/open-badges/achievements/[type]/[id]/image'
+    ],
+    prepareBadge
+  )
 ];

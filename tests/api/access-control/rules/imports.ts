@@ -1,11 +1,30 @@
-import { ADMINISTRATOR } from '../actors';
+import { buildCourseDocument, createCourse } from '@/tests/factories/courses';
+import { buildCourseFile, createPackageZip } from '@/tests/factories/packages';
+import { ADMINISTRATOR, createRules } from '../actors';
 
 export const rules = [
-  { route: 'POST /api/admin/package-previews', allowedRoles: ADMINISTRATOR },
-  { route: 'POST /api/admin/package-imports', allowedRoles: ADMINISTRATOR },
-  { route: 'GET /api/admin/content-export', allowedRoles: ADMINISTRATOR },
-  { route: 'POST /api/admin/question-previews', allowedRoles: ADMINISTRATOR },
-  { route: 'POST /api/admin/question-imports', allowedRoles: ADMINISTRATOR },
-  { route: 'POST /api/admin/history-previews', allowedRoles: ADMINISTRATOR },
-  { route: 'POST /api/admin/history-imports', allowedRoles: ADMINISTRATOR }
+  createRules(ADMINISTRATOR, 'GET /api/admin/content-export'),
+  createRules(
+    ADMINISTRATOR,
+    ['POST /api/admin/package-previews', 'POST /api/admin/package-imports'],
+    () => ({
+      file: new File([createPackageZip(buildCourseFile(buildCourseDocument()))], 'package.zip')
+    })
+  ),
+  createRules(
+    ADMINISTRATOR,
+    ['POST /api/admin/question-previews', 'POST /api/admin/question-imports'],
+    () => ({
+      file: new File(['Which port does SSH use? {=22 ~80}'], 'questions.gift')
+    })
+  ),
+  createRules(
+    ADMINISTRATOR,
+    ['POST /api/admin/history-previews', 'POST /api/admin/history-imports'],
+    async ({ member }) => {
+      const { slug } = await createCourse();
+      const text = `email,course,completed_at\n${member.email},${slug},2025-06-01`;
+      return { file: new File([text], 'history.csv') };
+    }
+  )
 ];

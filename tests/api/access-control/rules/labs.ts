@@ -1,24 +1,26 @@
 import { createLabInstance } from '@/tests/factories/labs';
-import { MEMBER, USERS } from '../actors';
+import { MEMBER, USERS, createRules } from '../actors';
 
-function createOwnerRule(method, subpath, body?) {
-  return {
-    route: `${method} /api/core/cyber-range-lab/instances/[id]${subpath}`,
-    allowedRoles: MEMBER,
-    prepareRequest: async ({ member }) => {
-      const { id } = await createLabInstance(member);
-      return { params: { id, name: 'auth.log', taskNumber: 1 }, body };
-    }
-  };
+async function prepareInstance({ member }) {
+  const { id, lab_slug } = await createLabInstance(member);
+  return { id, lab: lab_slug, name: 'auth.log', answer: '172.16.0.1' };
 }
 
 export const rules = [
-  { route: 'GET /api/core/cyber-range-lab/claim', allowedRoles: USERS },
-  { route: 'GET /api/core/cyber-range-lab/latest-instance', allowedRoles: USERS },
-  { route: 'GET /api/core/cyber-range-lab/results', allowedRoles: USERS },
-  createOwnerRule('GET', ''),
-  createOwnerRule('GET', '/archive'),
-  createOwnerRule('GET', '/files/[name]'),
-  createOwnerRule('POST', '/tasks/[taskNumber]/guesses', { answer: '172.16.0.1' }),
-  createOwnerRule('POST', '/tasks/[taskNumber]/hint')
+  createRules(USERS, [
+    'GET /api/core/cyber-range-lab/claim',
+    'GET /api/core/cyber-range-lab/results'
+  ]),
+  createRules(USERS, 'GET /api/core/cyber-range-lab/latest-instance', prepareInstance),
+  createRules(
+    MEMBER,
+    [
+      'GET /api/core/cyber-range-lab/instances/[id]',
+      'GET /api/core/cyber-range-lab/instances/[id]/archive',
+      'GET /api/core/cyber-range-lab/instances/[id]/files/[name]',
+      'POST /api/core/cyber-range-lab/instances/[id]/tasks/[taskNumber]/guesses',
+      'POST /api/core/cyber-range-lab/instances/[id]/tasks/[taskNumber]/hint'
+    ],
+    prepareInstance
+  )
 ];

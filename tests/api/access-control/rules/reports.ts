@@ -1,4 +1,4 @@
-import { createLeaderRule } from './groups';
+import { createLeaderRule, prepareMember } from './groups';
 
 const REPORT_PATHS = [
   '/overview',
@@ -14,7 +14,7 @@ const REPORT_PATHS = [
 export const rules = [
   ...REPORT_PATHS.map((path) => createLeaderRule('GET', path)),
   ...['', '/assignments', '/courses', '/certificates', '/labs'].map((path) =>
-    createLeaderRule('GET', `/members/[userId]${path}`, ({ member }) => ({ userId: member.id }))
+    createLeaderRule('GET', `/members/[userId]${path}`, prepareMember)
   ),
   createLeaderRule('POST', '/members/reminders')
 ];
