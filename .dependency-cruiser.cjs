@@ -8,7 +8,7 @@ const SERVICE_LAYERS = [
   ['certificates', 'badges'],
   ['accounts', 'groups', 'catalog', 'site-content'],
   ['authorization', 'mail', 'media'],
-  ['audit']
+  ['audit', 'pagination']
 ];
 
 const SERVER_CODE = '^(services|jobs|scripts|prisma|lib/(server|http))/';

@@ -15,3 +15,7 @@ export function paginateItems<Item>(items: Item[], pagination: Pagination): Page
   const { skip, take } = getPageRange(pagination);
   return { items: items.slice(skip, skip + take), totalCount: items.length };
 }
+
+export function mapPage<Row, Item>(page: Page<Row>, convertRow: (row: Row) => Item): Page<Item> {
+  return { items: page.items.map(convertRow), totalCount: page.totalCount };
+}

@@ -1,9 +1,10 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { describeUserAgent } from '@/lib/domain/user-agent';
 import { getDatabase } from '@/lib/server/database';
 import { getActiveSessionFilter } from '@/lib/server/session-activity';
 import type { SessionRevocation } from '@/lib/validation/account-security';
 import type { Pagination } from '@/lib/validation/common';
+import { findPage } from '@/services/pagination/find-page';
 import type { LoginSession } from '@/types/accounts';
 import type { AuthenticatedUser } from '@/types/requests';
 import { endAllLoginSessions } from './login-sessions';
@@ -13,16 +14,11 @@ export async function listLoginSessions(
   user: AuthenticatedUser,
   pagination: Pagination
 ): Promise<Page<LoginSession>> {
-  const where = { userId: user.id, ...getActiveSessionFilter() };
-  const [sessions, totalCount] = await Promise.all([
-    getDatabase().loginSession.findMany({
-      where,
-      orderBy: { id: 'desc' },
-      ...getPageRange(pagination)
-    }),
-    getDatabase().loginSession.count({ where })
-  ]);
-  const items = sessions.map((session) => ({
+  const sessions = await findPage(getDatabase().loginSession, pagination, {
+    where: { userId: user.id, ...getActiveSessionFilter() },
+    orderBy: { id: 'desc' }
+  });
+  return mapPage(sessions, (session) => ({
     id: session.id,
     device_name: describeUserAgent(session.userAgent),
     ip_address: session.ipAddress,
@@ -30,7 +26,6 @@ export async function listLoginSessions(
     last_used_at: session.lastUsedAt.toISOString(),
     is_current: session.id === user.loginSessionId
   }));
-  return { items, totalCount };
 }
 
 export function revokeLoginSessions(

@@ -1,8 +1,9 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { getDatabase } from '@/lib/server/database';
 import { createTextFilter } from '@/lib/server/text-filter';
 import type { UserListQuery } from '@/lib/validation/administration';
 import type { Prisma } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { AccountStatus, AccountSummary } from '@/types/administration';
 
 export const ACCOUNT_SELECT = {
@@ -57,14 +58,10 @@ export async function listAccounts(query: UserListQuery): Promise<Page<AccountSu
     ...(query.status && STATUS_FILTERS[query.status]),
     ...createAccountFilter(query.filter)
   };
-  const [users, totalCount] = await Promise.all([
-    getDatabase().user.findMany({
-      where,
-      select: ACCOUNT_SELECT,
-      orderBy: [{ [SORT_COLUMNS[query.orderby]]: query.order }, { id: query.order }],
-      ...getPageRange(query)
-    }),
-    getDatabase().user.count({ where })
-  ]);
-  return { items: users.map(serializeAccount), totalCount };
+  const users = await findPage(getDatabase().user, query, {
+    where,
+    select: ACCOUNT_SELECT,
+    orderBy: [{ [SORT_COLUMNS[query.orderby]]: query.order }, { id: query.order }]
+  });
+  return mapPage(users, serializeAccount);
 }

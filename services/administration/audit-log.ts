@@ -1,8 +1,9 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import type { Page } from '@/lib/domain/pagination';
 import { getDatabase } from '@/lib/server/database';
 import { createTextFilter } from '@/lib/server/text-filter';
 import type { AuditListQuery } from '@/lib/validation/administration';
 import type { AuditEvent as AuditEventRow, Prisma } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { AuditEvent, AuditUser } from '@/types/administration';
 import { createAccountFilter } from './account-list';
 
@@ -35,11 +36,10 @@ async function findEventUsers(events: AuditEventRow[]): Promise<Map<number | nul
 }
 
 export async function listAuditEvents(query: AuditListQuery): Promise<Page<AuditEvent>> {
-  const where = createEventFilter(query);
-  const [events, totalCount] = await Promise.all([
-    getDatabase().auditEvent.findMany({ where, orderBy: { id: 'desc' }, ...getPageRange(query) }),
-    getDatabase().auditEvent.count({ where })
-  ]);
+  const { items: events, totalCount } = await findPage(getDatabase().auditEvent, query, {
+    where: createEventFilter(query),
+    orderBy: { id: 'desc' }
+  });
   const usersById = await findEventUsers(events);
   const items = events.map((event) => ({
     id: event.id,

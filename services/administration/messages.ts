@@ -1,9 +1,10 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase, runTransaction } from '@/lib/server/database';
 import type { MessageListQuery } from '@/lib/validation/administration';
 import type { Prisma } from '@/prisma/generated/client';
 import { recordAuditEvent } from '@/services/audit/audit-events';
+import { findPage } from '@/services/pagination/find-page';
 import type { ContactMessage } from '@/types/administration';
 
 function createResolvedFilter(isResolved: boolean | undefined): Prisma.ContactMessageWhereInput {
@@ -12,21 +13,15 @@ function createResolvedFilter(isResolved: boolean | undefined): Prisma.ContactMe
 }
 
 export async function listMessages(query: MessageListQuery): Promise<Page<ContactMessage>> {
-  const where = createResolvedFilter(query.is_resolved);
-  const [messages, totalCount] = await Promise.all([
-    getDatabase().contactMessage.findMany({
-      where,
-      orderBy: { id: 'desc' },
-      ...getPageRange(query)
-    }),
-    getDatabase().contactMessage.count({ where })
-  ]);
-  const items = messages.map(({ createdAt, resolvedAt, ...message }) => ({
+  const messages = await findPage(getDatabase().contactMessage, query, {
+    where: createResolvedFilter(query.is_resolved),
+    orderBy: { id: 'desc' }
+  });
+  return mapPage(messages, ({ createdAt, resolvedAt, ...message }) => ({
     ...message,
     created_at: createdAt.toISOString(),
     is_resolved: resolvedAt !== null
   }));
-  return { items, totalCount };
 }
 
 export function setMessageResolved(

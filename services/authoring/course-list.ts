@@ -1,10 +1,11 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import { createTextFilter } from '@/lib/server/text-filter';
 import type { AuthoredCourseQuery, AuthoredCourseStatus } from '@/lib/validation/authoring';
 import type { Prisma } from '@/prisma/generated/client';
 import { CATALOG_LINK_SELECT, PUBLISHED_COURSE_FILTER } from '@/services/catalog/course-rows';
+import { findPage } from '@/services/pagination/find-page';
 import type { AuthoredCourse, AuthoredCourseDetails } from '@/types/authoring';
 import { findNewerRevision } from './revision-history';
 
@@ -51,16 +52,12 @@ export async function listAuthoredCourses(
     title: createTextFilter(query.filter),
     ...(query.status && FILTER_BY_STATUS[query.status])
   };
-  const [courses, totalCount] = await Promise.all([
-    getDatabase().course.findMany({
-      where,
-      select: AUTHORED_COURSE_SELECT,
-      orderBy: [{ updatedAt: 'desc' }, { id: 'desc' }],
-      ...getPageRange(query)
-    }),
-    getDatabase().course.count({ where })
-  ]);
-  return { items: courses.map(serializeAuthoredCourse), totalCount };
+  const courses = await findPage(getDatabase().course, query, {
+    where,
+    select: AUTHORED_COURSE_SELECT,
+    orderBy: [{ updatedAt: 'desc' }, { id: 'desc' }]
+  });
+  return mapPage(courses, serializeAuthoredCourse);
 }
 
 async function findRevisionVersion(id: number | null): Promise<string | null> {

@@ -1,5 +1,5 @@
 import { findMediaType, listMediaTypes } from '@/lib/domain/media-files';
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { ConflictError, NotFoundError } from '@/lib/errors';
 import { getDatabase, runTransaction, type DatabaseClient } from '@/lib/server/database';
 import { getFileStorage } from '@/lib/server/file-storage';
@@ -7,6 +7,7 @@ import { createTextFilter } from '@/lib/server/text-filter';
 import type { MediaChanges, MediaListQuery } from '@/lib/validation/media';
 import type { Media } from '@/prisma/generated/client';
 import { recordAuditEvent } from '@/services/audit/audit-events';
+import { findPage } from '@/services/pagination/find-page';
 import type { MediaFile } from '@/types/media';
 import { createSignedMediaUrl } from '@/services/media/media-access';
 import { LIBRARY_FILTER, listTitlesUsingMedia } from '@/services/media/media-usage';
@@ -37,11 +38,8 @@ export async function listMedia(query: MediaListQuery): Promise<Page<MediaFile>>
       OR: [{ name: createTextFilter(filter) }, { altText: createTextFilter(filter) }]
     })
   };
-  const [rows, totalCount] = await Promise.all([
-    getDatabase().media.findMany({ where, orderBy: { id: 'desc' }, ...getPageRange(query) }),
-    getDatabase().media.count({ where })
-  ]);
-  return { items: rows.map(serializeMedia), totalCount };
+  const rows = await findPage(getDatabase().media, query, { where, orderBy: { id: 'desc' } });
+  return mapPage(rows, serializeMedia);
 }
 
 async function getLibraryMedia(transaction: DatabaseClient, id: number): Promise<Media> {

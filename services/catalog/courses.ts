@@ -1,8 +1,9 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { getDatabase } from '@/lib/server/database';
 import type { CourseListQuery } from '@/lib/validation/catalog';
 import type { Pagination } from '@/lib/validation/common';
 import type { Prisma } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { Course, CourseSummary } from '@/types/catalog';
 import {
   COURSE_SELECT,
@@ -35,17 +36,12 @@ async function findCourses(
   query: CourseFilter & Pagination,
   orderBy: Prisma.CourseOrderByWithRelationInput[]
 ): Promise<Page<Course>> {
-  const where = buildCourseFilter(query);
-  const [courses, totalCount] = await Promise.all([
-    getDatabase().course.findMany({
-      where,
-      orderBy,
-      select: COURSE_SELECT,
-      ...getPageRange(query)
-    }),
-    getDatabase().course.count({ where })
-  ]);
-  return { items: courses.map(serializeCourse), totalCount };
+  const courses = await findPage(getDatabase().course, query, {
+    where: buildCourseFilter(query),
+    orderBy,
+    select: COURSE_SELECT
+  });
+  return mapPage(courses, serializeCourse);
 }
 
 export function listCourses({ orderby, order, ...query }: CourseListQuery): Promise<Page<Course>> {
@@ -63,15 +59,10 @@ export function listFeaturedCourses(pagination: Pagination): Promise<Page<Course
 export async function listCourseSummaries(
   query: CourseFilter & Pagination
 ): Promise<Page<CourseSummary>> {
-  const where = buildCourseFilter(query);
-  const [courses, totalCount] = await Promise.all([
-    getDatabase().course.findMany({
-      where,
-      orderBy: CATALOG_ORDER,
-      select: COURSE_SUMMARY_SELECT,
-      ...getPageRange(query)
-    }),
-    getDatabase().course.count({ where })
-  ]);
-  return { items: courses.map(serializeCourseSummary), totalCount };
+  const courses = await findPage(getDatabase().course, query, {
+    where: buildCourseFilter(query),
+    orderBy: CATALOG_ORDER,
+    select: COURSE_SUMMARY_SELECT
+  });
+  return mapPage(courses, serializeCourseSummary);
 }

@@ -1,8 +1,9 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import type { Pagination } from '@/lib/validation/common';
 import type { Prisma } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { Course, LearningPath } from '@/types/catalog';
 import {
   CATALOG_LINK_SELECT,
@@ -56,17 +57,12 @@ export async function listLearningPaths({
   ...pagination
 }: Pagination & { slug?: string; courseId?: number }): Promise<Page<LearningPath>> {
   const courses = courseId ? { some: { courseId, course: PUBLISHED_COURSE_FILTER } } : undefined;
-  const where = { archivedAt: null, slug, courses };
-  const [paths, totalCount] = await Promise.all([
-    getDatabase().learningPath.findMany({
-      where,
-      include: PATH_INCLUDE,
-      orderBy: PATH_ORDER,
-      ...getPageRange(pagination)
-    }),
-    getDatabase().learningPath.count({ where })
-  ]);
-  return { items: paths.map(serializeLearningPath), totalCount };
+  const paths = await findPage(getDatabase().learningPath, pagination, {
+    where: { archivedAt: null, slug, courses },
+    include: PATH_INCLUDE,
+    orderBy: PATH_ORDER
+  });
+  return mapPage(paths, serializeLearningPath);
 }
 
 export async function listFeaturedLearningPaths(

@@ -1,7 +1,8 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import type { Pagination } from '@/lib/validation/common';
+import { findPage } from '@/services/pagination/find-page';
 import type { StepPath } from '@/types/catalog';
 import type { StepType } from '@/types/progress';
 import { PUBLISHED_COURSE_FILTER } from './course-rows';
@@ -12,20 +13,12 @@ export async function listStepPaths(
   type: StepType,
   pagination: Pagination
 ): Promise<Page<StepPath>> {
-  const where = { type, ...PUBLISHED_STEP_FILTER };
-  const [steps, totalCount] = await Promise.all([
-    getDatabase().step.findMany({
-      where,
-      select: { id: true, slug: true, course: { select: { slug: true } } },
-      orderBy: { id: 'asc' },
-      ...getPageRange(pagination)
-    }),
-    getDatabase().step.count({ where })
-  ]);
-  return {
-    items: steps.map(({ id, slug, course }) => ({ id, slug, course_slug: course.slug })),
-    totalCount
-  };
+  const steps = await findPage(getDatabase().step, pagination, {
+    where: { type, ...PUBLISHED_STEP_FILTER },
+    select: { id: true, slug: true, course: { select: { slug: true } } },
+    orderBy: { id: 'asc' }
+  });
+  return mapPage(steps, ({ id, slug, course }) => ({ id, slug, course_slug: course.slug }));
 }
 
 export async function getStepCourseId(id: number): Promise<{ course_id: number }> {

@@ -1,4 +1,4 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { InvalidInputError, NotFoundError } from '@/lib/errors';
 import { getDatabase, runTransaction, type DatabaseClient } from '@/lib/server/database';
 import { createTextFilter } from '@/lib/server/text-filter';
@@ -7,30 +7,26 @@ import type { GroupDetails } from '@/lib/validation/groups';
 import type { Group } from '@/prisma/generated/client';
 import { recordAuditEvent } from '@/services/audit/audit-events';
 import { removeUnlistedImage } from '@/services/media/unlisted-images';
+import { findPage } from '@/services/pagination/find-page';
 import type { AdministeredGroup } from '@/types/groups';
 import { lockGroup } from './lock-group';
 
 export async function listGroups(query: FilteredListQuery): Promise<Page<AdministeredGroup>> {
-  const where = { name: createTextFilter(query.filter) };
-  const [groups, totalCount] = await Promise.all([
-    getDatabase().group.findMany({
-      where,
-      orderBy: [{ name: 'asc' }, { id: 'asc' }],
-      include: {
-        partnerTier: { select: { name: true } },
-        invitations: { where: { isLeader: true }, orderBy: { id: 'asc' }, select: { email: true } },
-        memberships: {
-          where: { isLeader: true, endedAt: null },
-          orderBy: { id: 'asc' },
-          select: { user: { select: { email: true, displayName: true } } }
-        },
-        _count: { select: { memberships: { where: { endedAt: null } } } }
+  const groups = await findPage(getDatabase().group, query, {
+    where: { name: createTextFilter(query.filter) },
+    orderBy: [{ name: 'asc' }, { id: 'asc' }],
+    include: {
+      partnerTier: { select: { name: true } },
+      invitations: { where: { isLeader: true }, orderBy: { id: 'asc' }, select: { email: true } },
+      memberships: {
+        where: { isLeader: true, endedAt: null },
+        orderBy: { id: 'asc' },
+        select: { user: { select: { email: true, displayName: true } } }
       },
-      ...getPageRange(query)
-    }),
-    getDatabase().group.count({ where })
-  ]);
-  const items = groups.map((group) => ({
+      _count: { select: { memberships: { where: { endedAt: null } } } }
+    }
+  });
+  return mapPage(groups, (group) => ({
     id: group.id,
     name: group.name,
     partner_tier_id: group.partnerTierId,
@@ -44,7 +40,6 @@ export async function listGroups(query: FilteredListQuery): Promise<Page<Adminis
       ...group.invitations.map(({ email }) => ({ email, display_name: null }))
     ]
   }));
-  return { items, totalCount };
 }
 
 export async function getLockedGroup(transaction: DatabaseClient, groupId: number): Promise<Group> {

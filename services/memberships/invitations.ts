@@ -1,5 +1,5 @@
 import { MILLISECONDS_PER_DAY } from '@/constants/durations';
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { ConflictError, NotFoundError } from '@/lib/errors';
 import { getDatabase, runTransaction } from '@/lib/server/database';
 import { enqueueJob } from '@/lib/server/job-queue';
@@ -9,6 +9,7 @@ import type { GroupItemParams } from '@/lib/validation/groups';
 import { recordAuditEvent } from '@/services/audit/audit-events';
 import { getLedGroup } from '@/services/authorization/leader-scope';
 import { isMailDelayed } from '@/services/mail/mail-status';
+import { findPage } from '@/services/pagination/find-page';
 import type { MailStatus } from '@/types/common';
 import type { Invitation } from '@/types/memberships';
 import { invitationMailJob } from './invitation-mail';
@@ -27,22 +28,17 @@ export async function listInvitations(
     groupId,
     OR: [{ email: textFilter }, { firstName: textFilter }, { lastName: textFilter }]
   };
-  const [invitations, totalCount] = await Promise.all([
-    database.invitation.findMany({
-      where,
-      orderBy: [{ sentAt: 'desc' }, { id: 'asc' }],
-      ...getPageRange(query)
-    }),
-    database.invitation.count({ where })
-  ]);
-  const items = invitations.map(({ id, email, firstName, lastName, isLeader, sentAt }) => ({
+  const invitations = await findPage(database.invitation, query, {
+    where,
+    orderBy: [{ sentAt: 'desc' }, { id: 'asc' }]
+  });
+  return mapPage(invitations, ({ id, email, firstName, lastName, isLeader, sentAt }) => ({
     id,
     email,
     name: `${firstName} ${lastName}`.trim(),
     is_leader: isLeader,
     sent_at: sentAt.toISOString()
   }));
-  return { items, totalCount };
 }
 
 export async function resendInvitation(

@@ -1,4 +1,4 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { createRandomCode } from '@/lib/server/cryptography';
 import { getDatabase, runTransaction } from '@/lib/server/database';
@@ -9,6 +9,7 @@ import type { JoinCodeOptions } from '@/lib/validation/memberships';
 import type { JoinCode as JoinCodeRow } from '@/prisma/generated/client';
 import { recordAuditEvent } from '@/services/audit/audit-events';
 import { getLedGroup } from '@/services/authorization/leader-scope';
+import { findPage } from '@/services/pagination/find-page';
 import type { JoinCode } from '@/types/memberships';
 
 // 60 random bits.
@@ -46,12 +47,11 @@ export async function listJoinCodes(
 ): Promise<Page<JoinCode>> {
   const database = getDatabase();
   await getLedGroup(database, leaderId, groupId);
-  const where = { groupId };
-  const [joinCodes, totalCount] = await Promise.all([
-    database.joinCode.findMany({ where, orderBy: { id: 'desc' }, ...getPageRange(pagination) }),
-    database.joinCode.count({ where })
-  ]);
-  return { items: joinCodes.map(serializeJoinCode), totalCount };
+  const joinCodes = await findPage(database.joinCode, pagination, {
+    where: { groupId },
+    orderBy: { id: 'desc' }
+  });
+  return mapPage(joinCodes, serializeJoinCode);
 }
 
 export function createJoinCode(

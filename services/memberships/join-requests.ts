@@ -1,4 +1,4 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase, runTransaction, type DatabaseClient } from '@/lib/server/database';
 import { createAppUrl } from '@/lib/server/environment';
@@ -9,6 +9,7 @@ import { getLedGroup } from '@/services/authorization/leader-scope';
 import { lockGroup } from '@/services/groups/lock-group';
 import { isMailDelayed } from '@/services/mail/mail-status';
 import { queueMail } from '@/services/mail/queue-mail';
+import { findPage } from '@/services/pagination/find-page';
 import type { MailStatus } from '@/types/common';
 import type { JoinRequest } from '@/types/memberships';
 import { addMembers } from './add-members';
@@ -20,22 +21,17 @@ export async function listJoinRequests(
 ): Promise<Page<JoinRequest>> {
   const database = getDatabase();
   await getLedGroup(database, leaderId, groupId);
-  const [requests, totalCount] = await Promise.all([
-    database.joinRequest.findMany({
-      where: { groupId },
-      orderBy: { id: 'asc' },
-      select: { id: true, createdAt: true, user: { select: { displayName: true, email: true } } },
-      ...getPageRange(pagination)
-    }),
-    database.joinRequest.count({ where: { groupId } })
-  ]);
-  const items = requests.map(({ id, user, createdAt }) => ({
+  const requests = await findPage(database.joinRequest, pagination, {
+    where: { groupId },
+    orderBy: { id: 'asc' },
+    select: { id: true, createdAt: true, user: { select: { displayName: true, email: true } } }
+  });
+  return mapPage(requests, ({ id, user, createdAt }) => ({
     id,
     display_name: user.displayName,
     email: user.email,
     created_at: createdAt.toISOString()
   }));
-  return { items, totalCount };
 }
 
 /** Returns the requester. The delete decides a race with a cancellation or another leader. */

@@ -1,5 +1,5 @@
 import { formatDate } from '@/lib/domain/format-date';
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { formatShortfall } from '@/lib/domain/partner-tiers/format-shortfall';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
@@ -20,6 +20,7 @@ import type { GroupItemParams } from '@/lib/validation/groups';
 import { Prisma, type EvidenceExport as EvidenceExportRecord } from '@/prisma/generated/client';
 import { getLedGroup } from '@/services/authorization/leader-scope';
 import { createVerificationUrl } from '@/services/certificates/serialize-certificate';
+import { findPage } from '@/services/pagination/find-page';
 import { tierStatusSchema, type EvidenceExport, type EvidenceRow } from '@/types/partner-tiers';
 
 type StoredRow = Omit<EvidenceRow, 'verification_url'> & { verification_token: string | null };
@@ -47,15 +48,11 @@ export async function listEvidenceExports(
   pagination: Pagination
 ): Promise<Page<EvidenceExport>> {
   await getLedGroup(getDatabase(), leaderId, groupId);
-  const [records, totalCount] = await Promise.all([
-    getDatabase().evidenceExport.findMany({
-      where: { groupId },
-      orderBy: { id: 'desc' },
-      ...getPageRange(pagination)
-    }),
-    getDatabase().evidenceExport.count({ where: { groupId } })
-  ]);
-  return { items: records.map(serializeEvidenceExport), totalCount };
+  const records = await findPage(getDatabase().evidenceExport, pagination, {
+    where: { groupId },
+    orderBy: { id: 'desc' }
+  });
+  return mapPage(records, serializeEvidenceExport);
 }
 
 function createPreamble(groupName: string, { status, created_at }: EvidenceExport): CellValue[][] {

@@ -1,8 +1,9 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { calculateProgress } from '@/lib/domain/progress';
 import { getDatabase } from '@/lib/server/database';
 import type { Pagination } from '@/lib/validation/common';
 import { assertCanViewUser } from '@/services/authorization/user-access';
+import { findPage } from '@/services/pagination/find-page';
 import { getAccessibleStep } from '@/services/progress/step-access';
 import type { AttemptEligibility, QuizOverview, QuizProgress } from '@/types/quizzes';
 import type { AuthenticatedUser } from '@/types/requests';
@@ -57,20 +58,15 @@ export async function listQuizProgress(
 ): Promise<Page<QuizProgress>> {
   await assertCanViewUser(viewer, userId);
   await endOverdueAttempts(userId);
-  const [attempts, totalCount] = await Promise.all([
-    getDatabase().attempt.findMany({
-      where: { userId },
-      omit: { questions: true },
-      include: { quiz: { select: { title: true, courseId: true } } },
-      orderBy: { id: 'desc' },
-      ...getPageRange(pagination)
-    }),
-    getDatabase().attempt.count({ where: { userId } })
-  ]);
-  const items = attempts.map((attempt) => ({
+  const attempts = await findPage(getDatabase().attempt, pagination, {
+    where: { userId },
+    omit: { questions: true },
+    include: { quiz: { select: { title: true, courseId: true } } },
+    orderBy: { id: 'desc' }
+  });
+  return mapPage(attempts, (attempt) => ({
     ...serializeAttemptSummary(attempt),
     quiz_title: attempt.quiz.title,
     course_id: attempt.quiz.courseId
   }));
-  return { items, totalCount };
 }

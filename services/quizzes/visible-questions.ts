@@ -3,12 +3,13 @@ import {
   createAttemptQuestion,
   type AttemptQuestion
 } from '@/lib/domain/attempts/attempt-questions';
-import { getPageRange, paginateItems, type Page } from '@/lib/domain/pagination';
+import { mapPage, paginateItems, type Page } from '@/lib/domain/pagination';
 import { ConflictError, NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import type { Pagination } from '@/lib/validation/common';
 import type { QuestionDefinition } from '@/lib/validation/questions';
 import type { QuizQuestionParams } from '@/lib/validation/quizzes';
+import { findPage } from '@/services/pagination/find-page';
 import { getAccessibleStep } from '@/services/progress/step-access';
 import type { QuestionPath, QuizQuestion } from '@/types/quizzes';
 import type { AuthenticatedUser } from '@/types/requests';
@@ -43,19 +44,17 @@ async function listAllQuestions(
   pagination: Pagination,
   questionId?: number
 ): Promise<Page<QuizQuestion>> {
-  const where = { id: questionId, archivedAt: null, quiz: { archivedAt: null } };
-  const [rows, totalCount] = await Promise.all([
-    getDatabase().question.findMany({ where, orderBy: { id: 'asc' }, ...getPageRange(pagination) }),
-    getDatabase().question.count({ where })
-  ]);
-  const items = rows.map((row) => {
+  const rows = await findPage(getDatabase().question, pagination, {
+    where: { id: questionId, archivedAt: null, quiz: { archivedAt: null } },
+    orderBy: { id: 'asc' }
+  });
+  return mapPage(rows, (row) => {
     const question = createAttemptQuestion(
       { ...row, definition: row.definition as QuestionDefinition },
       randomInt
     );
     return { ...serializeQuestion(question), quiz_id: row.quizId };
   });
-  return { items, totalCount };
 }
 
 export async function listVisibleQuestions(

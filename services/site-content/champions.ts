@@ -1,9 +1,10 @@
 import { getMediaUrl } from '@/lib/domain/media-urls';
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import type { ChampionListQuery } from '@/lib/validation/site-content';
 import type { Prisma } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { Champion } from '@/types/site-content';
 
 export const CHAMPION_RELATIONS = { image: { select: { name: true } } };
@@ -25,17 +26,12 @@ function serializeChampion(champion: ChampionRow): Champion {
 }
 
 export async function listChampions(query: ChampionListQuery): Promise<Page<Champion>> {
-  const where = { isPublished: true, isFeatured: query['acf[featured]'] };
-  const [champions, totalCount] = await Promise.all([
-    getDatabase().champion.findMany({
-      where,
-      include: CHAMPION_RELATIONS,
-      orderBy: [{ isFeatured: 'desc' }, { name: 'asc' }, { id: 'asc' }],
-      ...getPageRange(query)
-    }),
-    getDatabase().champion.count({ where })
-  ]);
-  return { items: champions.map(serializeChampion), totalCount };
+  const champions = await findPage(getDatabase().champion, query, {
+    where: { isPublished: true, isFeatured: query['acf[featured]'] },
+    include: CHAMPION_RELATIONS,
+    orderBy: [{ isFeatured: 'desc' }, { name: 'asc' }, { id: 'asc' }]
+  });
+  return mapPage(champions, serializeChampion);
 }
 
 export async function getChampion(key: { id: number } | { slug: string }): Promise<Champion> {

@@ -1,8 +1,9 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import type { EntryListQuery } from '@/lib/validation/site-content';
 import type { Page as PageRow } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { ContentPage } from '@/types/site-content';
 
 function serializePage(page: PageRow): ContentPage {
@@ -17,12 +18,11 @@ function serializePage(page: PageRow): ContentPage {
 }
 
 export async function listPages(query: EntryListQuery): Promise<Page<ContentPage>> {
-  const where = { isPublished: true, slug: query.slug };
-  const [pages, totalCount] = await Promise.all([
-    getDatabase().page.findMany({ where, orderBy: { slug: 'asc' }, ...getPageRange(query) }),
-    getDatabase().page.count({ where })
-  ]);
-  return { items: pages.map(serializePage), totalCount };
+  const pages = await findPage(getDatabase().page, query, {
+    where: { isPublished: true, slug: query.slug },
+    orderBy: { slug: 'asc' }
+  });
+  return mapPage(pages, serializePage);
 }
 
 export async function getPage(key: { id: number } | { slug: string }): Promise<ContentPage> {

@@ -1,8 +1,9 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
 import type { EntryListQuery } from '@/lib/validation/site-content';
 import type { Post as PostRow, Prisma } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { Post } from '@/types/site-content';
 
 function createPublishedPostFilter(): Prisma.PostWhereInput {
@@ -21,16 +22,11 @@ function serializePost(post: PostRow): Post {
 }
 
 export async function listPosts(query: EntryListQuery): Promise<Page<Post>> {
-  const where = { ...createPublishedPostFilter(), slug: query.slug };
-  const [posts, totalCount] = await Promise.all([
-    getDatabase().post.findMany({
-      where,
-      orderBy: [{ publishedAt: 'desc' }, { id: 'desc' }],
-      ...getPageRange(query)
-    }),
-    getDatabase().post.count({ where })
-  ]);
-  return { items: posts.map(serializePost), totalCount };
+  const posts = await findPage(getDatabase().post, query, {
+    where: { ...createPublishedPostFilter(), slug: query.slug },
+    orderBy: [{ publishedAt: 'desc' }, { id: 'desc' }]
+  });
+  return mapPage(posts, serializePost);
 }
 
 export async function getPost(key: { id: number } | { slug: string }): Promise<Post> {

@@ -1,7 +1,8 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { mapPage, type Page } from '@/lib/domain/pagination';
 import { getDatabase } from '@/lib/server/database';
 import type { Pagination } from '@/lib/validation/common';
 import type { Testimonial as TestimonialRow } from '@/prisma/generated/client';
+import { findPage } from '@/services/pagination/find-page';
 import type { Testimonial } from '@/types/site-content';
 
 function serializeTestimonial({ id, quote, name, jobTitle, company }: TestimonialRow): Testimonial {
@@ -9,14 +10,9 @@ function serializeTestimonial({ id, quote, name, jobTitle, company }: Testimonia
 }
 
 export async function listTestimonials(pagination: Pagination): Promise<Page<Testimonial>> {
-  const where = { isPublished: true };
-  const [testimonials, totalCount] = await Promise.all([
-    getDatabase().testimonial.findMany({
-      where,
-      orderBy: { id: 'desc' },
-      ...getPageRange(pagination)
-    }),
-    getDatabase().testimonial.count({ where })
-  ]);
-  return { items: testimonials.map(serializeTestimonial), totalCount };
+  const testimonials = await findPage(getDatabase().testimonial, pagination, {
+    where: { isPublished: true },
+    orderBy: { id: 'desc' }
+  });
+  return mapPage(testimonials, serializeTestimonial);
 }
