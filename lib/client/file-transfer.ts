@@ -4,8 +4,6 @@ import { loadApiClient } from '@/lib/client/requests';
 const NO_TIMEOUT = 0;
 
 interface UploadOptions {
-  /** Text parts of the multipart body. */
-  fields?: Record<string, string>;
   /** Query parameters. */
   params?: object;
   onProgress?: (percentage: number) => void;
@@ -15,12 +13,12 @@ interface UploadOptions {
 export async function uploadFile<Result>(
   url: string,
   file: Blob,
-  { fields = {}, params, onProgress }: UploadOptions = {}
+  { params, onProgress }: UploadOptions = {}
 ): Promise<Result> {
   const apiClient = await loadApiClient();
   const response = await apiClient.postForm<Result>(
     url,
-    { ...fields, file },
+    { file },
     {
       params,
       timeout: NO_TIMEOUT,

@@ -1,8 +1,8 @@
-import { runTransaction, type DatabaseClient } from '@/lib/server/database';
+import type { DatabaseClient } from '@/lib/server/database';
 import { formatCount } from '@/lib/domain/format-number';
 import { enqueueJobs } from '@/lib/server/job-queue';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
+import { runLeaderTransaction } from '@/services/authorization/leader-scope';
 import { lockGroup } from '@/services/groups/lock-group';
 import { isMailDelayed } from '@/services/mail/mail-status';
 import type { ReminderResult } from '@/types/assignments';
@@ -33,8 +33,7 @@ export async function remindMembers(
   groupId: number,
   userIds: number[]
 ): Promise<ReminderResult> {
-  const counts = await runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  const counts = await runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const membershipIds = await getMembershipIds(transaction, groupId, userIds);
     const remindedCount = await queueReminders(transaction, groupId, membershipIds);
     await recordAuditEvent(transaction, {

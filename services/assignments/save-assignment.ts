@@ -1,9 +1,9 @@
 import { InvalidInputError, NotFoundError } from '@/lib/errors';
-import { runTransaction, type DatabaseClient } from '@/lib/server/database';
+import type { DatabaseClient } from '@/lib/server/database';
 import type { AssignmentRequest } from '@/lib/validation/assignments';
 import type { GroupItemParams } from '@/lib/validation/groups';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
+import { runLeaderTransaction } from '@/services/authorization/leader-scope';
 import type { CreatedAssignment } from '@/types/assignments';
 import { findAssignableResources } from './assignable-resources';
 import { getMembershipIds } from './member-ids';
@@ -37,8 +37,7 @@ export function createAssignment(
   groupId: number,
   request: AssignmentRequest
 ): Promise<CreatedAssignment> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const resource = (await findAssignableResources(transaction)).find(
       ({ type, id }) => type === request.resource_type && id === request.resource_id
     );
@@ -61,8 +60,7 @@ export function changeDueDate(
   isoDate: string
 ): Promise<void> {
   const dueDate = new Date(isoDate);
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const assignment = await transaction.assignment.findFirst({
       where: { id, groupId },
       select: { resourceType: true, resourceId: true, isRenewal: true }
@@ -87,8 +85,7 @@ export function deleteAssignment(
   leaderId: number,
   { groupId, id }: GroupItemParams
 ): Promise<void> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const { count } = await transaction.assignment.deleteMany({ where: { id, groupId } });
     if (count === 0) throw new NotFoundError('assignment');
     await recordAuditEvent(transaction, {

@@ -1,5 +1,5 @@
 import { NotFoundError } from '@/lib/errors';
-import type { DatabaseClient } from '@/lib/server/database';
+import { runTransaction, type DatabaseClient } from '@/lib/server/database';
 import type { Group, Prisma } from '@/prisma/generated/client';
 
 export function getLedGroupFilter(leaderId: number): Prisma.GroupWhereInput {
@@ -17,4 +17,14 @@ export async function getLedGroup(
   });
   if (!group) throw new NotFoundError('group');
   return group;
+}
+
+export function runLeaderTransaction<Result>(
+  leaderId: number,
+  groupId: number,
+  runQueries: (transaction: DatabaseClient, group: Group) => Promise<Result>
+): Promise<Result> {
+  return runTransaction(async (transaction) =>
+    runQueries(transaction, await getLedGroup(transaction, leaderId, groupId))
+  );
 }

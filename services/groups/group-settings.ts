@@ -1,12 +1,12 @@
 import { InvalidInputError } from '@/lib/errors';
-import { getDatabase, runTransaction, type DatabaseClient } from '@/lib/server/database';
+import { getDatabase, type DatabaseClient } from '@/lib/server/database';
 import type { GroupSettings } from '@/lib/validation/groups';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
+import { getLedGroup, runLeaderTransaction } from '@/services/authorization/leader-scope';
 import type { ImageSize } from '@/services/media/encode-image';
 import { removeUnlistedImage, replaceUnlistedImage } from '@/services/media/unlisted-images';
 import type { UploadedFile } from '@/types/requests';
-import { lockGroup } from './lock-group';
+import { lockLedGroup } from './lock-group';
 
 const LOGO_SIZE: ImageSize = { width: 640, height: 128, fit: 'inside' };
 
@@ -23,8 +23,7 @@ export function updateGroupSettings(
   groupId: number,
   settings: GroupSettings
 ): Promise<void> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     if (settings.time_zone && !(await isDatabaseTimeZone(transaction, settings.time_zone))) {
       throw new InvalidInputError({ time_zone: 'Choose another city in the same time zone.' });
     }
@@ -51,8 +50,7 @@ async function switchLogo(
   { leaderId, groupId }: { leaderId: number; groupId: number },
   logoId: number | null
 ): Promise<number | null> {
-  await lockGroup(transaction, groupId);
-  const group = await getLedGroup(transaction, leaderId, groupId);
+  const group = await lockLedGroup(transaction, leaderId, groupId);
   await transaction.group.updateMany({ where: { id: groupId }, data: { logoId } });
   await recordAuditEvent(transaction, {
     actorId: leaderId,

@@ -1,13 +1,13 @@
 import { MILLISECONDS_PER_DAY } from '@/constants/durations';
 import { mapPage, type Page } from '@/lib/domain/pagination';
 import { ConflictError, NotFoundError } from '@/lib/errors';
-import { getDatabase, runTransaction } from '@/lib/server/database';
+import { getDatabase } from '@/lib/server/database';
 import { enqueueJob } from '@/lib/server/job-queue';
 import { createTextFilter } from '@/lib/server/text-filter';
 import type { FilteredListQuery } from '@/lib/validation/common';
 import type { GroupItemParams } from '@/lib/validation/groups';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
+import { getLedGroup, runLeaderTransaction } from '@/services/authorization/leader-scope';
 import { isMailDelayed } from '@/services/mail/mail-status';
 import { findPage } from '@/services/pagination/find-page';
 import type { MailStatus } from '@/types/common';
@@ -45,8 +45,7 @@ export async function resendInvitation(
   leaderId: number,
   { groupId, id }: GroupItemParams
 ): Promise<MailStatus> {
-  await runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  await runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const where = { id, groupId };
     if ((await transaction.invitation.count({ where })) === 0)
       throw new NotFoundError('invitation');
@@ -74,8 +73,7 @@ export function withdrawInvitation(
   leaderId: number,
   { groupId, id }: GroupItemParams
 ): Promise<void> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const { count } = await transaction.invitation.deleteMany({ where: { id, groupId } });
     if (count === 0) throw new NotFoundError('invitation');
     await recordAuditEvent(transaction, {

@@ -1,14 +1,14 @@
 import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { createRandomCode } from '@/lib/server/cryptography';
-import { getDatabase, runTransaction } from '@/lib/server/database';
+import { getDatabase } from '@/lib/server/database';
 import { createAppUrl } from '@/lib/server/environment';
 import type { Pagination } from '@/lib/validation/common';
 import type { GroupItemParams } from '@/lib/validation/groups';
 import type { JoinCodeOptions } from '@/lib/validation/memberships';
 import type { JoinCode as JoinCodeRow } from '@/prisma/generated/client';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
+import { getLedGroup, runLeaderTransaction } from '@/services/authorization/leader-scope';
 import { findPage } from '@/services/pagination/find-page';
 import type { JoinCode } from '@/types/memberships';
 
@@ -59,8 +59,7 @@ export function createJoinCode(
   groupId: number,
   options: JoinCodeOptions
 ): Promise<JoinCode> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const joinCode = await transaction.joinCode.create({
       data: {
         groupId,
@@ -80,8 +79,7 @@ export function createJoinCode(
 }
 
 export function deleteJoinCode(leaderId: number, { groupId, id }: GroupItemParams): Promise<void> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const { count } = await transaction.joinCode.deleteMany({ where: { id, groupId } });
     if (count === 0) throw new NotFoundError('join code');
     await recordAuditEvent(transaction, {

@@ -5,8 +5,8 @@ import { createAppUrl } from '@/lib/server/environment';
 import type { Pagination } from '@/lib/validation/common';
 import type { GroupItemParams } from '@/lib/validation/groups';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
-import { lockGroup } from '@/services/groups/lock-group';
+import { getLedGroup, runLeaderTransaction } from '@/services/authorization/leader-scope';
+import { lockLedGroup } from '@/services/groups/lock-group';
 import { isMailDelayed } from '@/services/mail/mail-status';
 import { queueMail } from '@/services/mail/queue-mail';
 import { findPage } from '@/services/pagination/find-page';
@@ -52,8 +52,7 @@ export async function approveJoinRequest(
   request: GroupItemParams
 ): Promise<MailStatus> {
   await runTransaction(async (transaction) => {
-    await lockGroup(transaction, request.groupId);
-    const group = await getLedGroup(transaction, leaderId, request.groupId);
+    const group = await lockLedGroup(transaction, leaderId, request.groupId);
     const requester = await deleteJoinRequest(transaction, request);
     await addMembers(transaction, group.id, [requester.id]);
     await queueMail(transaction, {
@@ -74,8 +73,7 @@ export async function approveJoinRequest(
 }
 
 export function declineJoinRequest(leaderId: number, request: GroupItemParams): Promise<void> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, request.groupId);
+  return runLeaderTransaction(leaderId, request.groupId, async (transaction, group) => {
     const requester = await deleteJoinRequest(transaction, request);
     await recordAuditEvent(transaction, {
       actorId: leaderId,

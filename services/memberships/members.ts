@@ -2,8 +2,7 @@ import { ConflictError, NotFoundError } from '@/lib/errors';
 import { runTransaction, type DatabaseClient } from '@/lib/server/database';
 import type { MemberParams } from '@/lib/validation/groups';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
-import { lockGroup } from '@/services/groups/lock-group';
+import { lockGroup, lockLedGroup } from '@/services/groups/lock-group';
 
 /** The caller locks the group first: two leaders can step down concurrently. */
 async function updateMembership(
@@ -32,8 +31,7 @@ async function assertGroupHasLeader(transaction: DatabaseClient, groupId: number
 
 export function removeMember(leaderId: number, member: MemberParams): Promise<void> {
   return runTransaction(async (transaction) => {
-    await lockGroup(transaction, member.groupId);
-    const group = await getLedGroup(transaction, leaderId, member.groupId);
+    const group = await lockLedGroup(transaction, leaderId, member.groupId);
     await updateMembership(transaction, member, { endedAt: new Date() });
     // A member can hold an invitation to lead, which would let them back in.
     await transaction.$executeRaw`
@@ -54,8 +52,7 @@ export function setMemberRole(
   isLeader: boolean
 ): Promise<void> {
   return runTransaction(async (transaction) => {
-    await lockGroup(transaction, member.groupId);
-    const group = await getLedGroup(transaction, leaderId, member.groupId);
+    const group = await lockLedGroup(transaction, leaderId, member.groupId);
     await updateMembership(transaction, member, { isLeader });
     await recordAuditEvent(transaction, {
       actorId: leaderId,

@@ -14,7 +14,7 @@ import { consumeRateLimit, type RateLimit } from '@/lib/server/rate-limiter';
 import { readSpreadsheet } from '@/lib/server/spreadsheets/read-spreadsheet';
 import { recordAuditEvent } from '@/services/audit/audit-events';
 import { getLedGroup } from '@/services/authorization/leader-scope';
-import { lockGroup } from '@/services/groups/lock-group';
+import { lockLedGroup } from '@/services/groups/lock-group';
 import { isMailDelayed } from '@/services/mail/mail-status';
 import type { RosterImport, RosterPreview, RosterRow } from '@/types/memberships';
 import type { UploadedFile } from '@/types/requests';
@@ -84,8 +84,7 @@ export async function importRoster(
   await consumeRateLimit(INVITATIONS_PER_GROUP, String(groupId), newRows.length);
 
   const invitedCount = await runTransaction(async (transaction) => {
-    await lockGroup(transaction, groupId);
-    const group = await getLedGroup(transaction, leaderId, groupId);
+    const group = await lockLedGroup(transaction, leaderId, groupId);
     const count = await createInvitations(transaction, groupId, newRows);
     await recordAuditEvent(transaction, {
       actorId: leaderId,

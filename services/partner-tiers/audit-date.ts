@@ -1,14 +1,12 @@
-import { runTransaction } from '@/lib/server/database';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
+import { runLeaderTransaction } from '@/services/authorization/leader-scope';
 
 export function saveAuditDate(
   leaderId: number,
   groupId: number,
   isoDate: string | null
 ): Promise<void> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     await transaction.group.updateMany({
       where: { id: groupId },
       data: { auditDate: isoDate ? new Date(isoDate) : null }

@@ -1,9 +1,9 @@
 import { ConflictError } from '@/lib/errors';
-import { runTransaction, type DatabaseClient } from '@/lib/server/database';
+import type { DatabaseClient } from '@/lib/server/database';
 import { queryRows } from '@/lib/server/reports/row-sources';
 import { Prisma } from '@/prisma/generated/client';
 import { recordAuditEvent } from '@/services/audit/audit-events';
-import { getLedGroup } from '@/services/authorization/leader-scope';
+import { runLeaderTransaction } from '@/services/authorization/leader-scope';
 import type { EvidenceExport } from '@/types/partner-tiers';
 import { getPartnerTier } from './partner-tiers';
 import { serializeEvidenceExport } from './stored-evidence';
@@ -62,8 +62,7 @@ export function createEvidenceExport(
   groupId: number,
   date: string
 ): Promise<EvidenceExport> {
-  return runTransaction(async (transaction) => {
-    const group = await getLedGroup(transaction, leaderId, groupId);
+  return runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     if (!group.partnerTierId) {
       throw new ConflictError('no_partner_tier', 'This group has no partner tier yet.');
     }

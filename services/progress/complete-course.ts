@@ -18,8 +18,6 @@ interface CourseCompletionRequest {
 }
 
 interface CourseCompletionResult {
-  /** The users who had not completed the course before. */
-  completedUserIds: number[];
   /** New certificates, for the course and for learning paths. */
   certificateCount: number;
 }
@@ -52,7 +50,7 @@ export async function completeCourse(
   transaction: DatabaseClient,
   { courseId, completions, shouldSendMail }: CourseCompletionRequest
 ): Promise<CourseCompletionResult> {
-  if (completions.length === 0) return { completedUserIds: [], certificateCount: 0 };
+  if (completions.length === 0) return { certificateCount: 0 };
 
   await lockLearningPathProgress(
     transaction,
@@ -66,11 +64,10 @@ export async function completeCourse(
       .map(({ userId, completedAt, expiresAt }) => ({ userId, issuedAt: completedAt, expiresAt })),
     shouldSendMail
   });
-  const completedUserIds = [...userIds];
   const pathCertificateCount = await completeLearningPathsOfCourse(transaction, {
     courseId,
-    userIds: completedUserIds,
+    userIds: [...userIds],
     shouldSendMail
   });
-  return { completedUserIds, certificateCount: certificates.length + pathCertificateCount };
+  return { certificateCount: certificates.length + pathCertificateCount };
 }
