@@ -3,7 +3,10 @@ import { buildCourseFile, createPackageZip } from '@/tests/factories/packages';
 import { ADMINISTRATOR, createRules } from '../actors';
 
 export const rules = [
-  createRules(ADMINISTRATOR, 'GET /api/admin/content-export'),
+  // One course, because all of a large academy is over the limit for a zip.
+  createRules(ADMINISTRATOR, 'GET /api/admin/content-export', async () => ({
+    course: (await createCourse()).slug
+  })),
   createRules(
     ADMINISTRATOR,
     ['POST /api/admin/package-previews', 'POST /api/admin/package-imports'],
