@@ -14,6 +14,15 @@ const ASSIGNEES = Prisma.sql`(
   WHERE NOT assignments.is_for_everyone AND memberships.ended_at IS NULL
 )`;
 
+// Joined by `courses.id`, which comes from an outer join, PostgreSQL would use only half of the
+// primary key and read all of a member's enrollments.
+const ENROLLMENT_JOINS = Prisma.sql`
+  LEFT JOIN enrollments ON assignee.resource_type = 'course'
+    AND enrollments.user_id = assignee.user_id AND enrollments.course_id = assignee.resource_id
+  LEFT JOIN learning_path_enrollments AS path_enrollments
+    ON assignee.resource_type = 'learning_path' AND path_enrollments.user_id = assignee.user_id
+    AND path_enrollments.learning_path_id = assignee.resource_id`;
+
 const DUE_AT = Prisma.sql`((assignee.due_date + 1)::timestamp AT TIME ZONE groups.time_zone)`;
 
 const COMPLETED_AT = Prisma.sql`CASE
@@ -79,10 +88,6 @@ export const ASSIGNMENT_STATUSES = Prisma.sql`(
   LEFT JOIN courses ON assignee.resource_type = 'course' AND courses.id = assignee.resource_id
   LEFT JOIN learning_paths
     ON assignee.resource_type = 'learning_path' AND learning_paths.id = assignee.resource_id
-  LEFT JOIN enrollments
-    ON enrollments.user_id = assignee.user_id AND enrollments.course_id = courses.id
-  LEFT JOIN learning_path_enrollments AS path_enrollments
-    ON path_enrollments.user_id = assignee.user_id
-    AND path_enrollments.learning_path_id = learning_paths.id
+  ${ENROLLMENT_JOINS}
   WHERE courses.archived_at IS NULL AND learning_paths.archived_at IS NULL
 )`;

@@ -10,30 +10,28 @@ export async function listAssignments(
 ): Promise<Page<Assignment>> {
   const database = getDatabase();
   const { skip, take } = getPageRange(pagination);
+  // The page is cut first, so that only its assignments are counted.
   const [items, totalCount] = await Promise.all([
     database.$queryRaw<Assignment[]>`
       SELECT assignments.id, resource_type, resource_id, is_for_everyone, is_renewal,
         coalesce(courses.title, learning_paths.title) AS title,
         coalesce(courses.archived_at, learning_paths.archived_at) IS NOT NULL AS is_archived,
         to_char(due_date, 'YYYY-MM-DD') AS due_date,
-        coalesce(member_count, 0) AS member_count,
-        coalesce(completed_count, 0) AS completed_count,
-        coalesce(overdue_count, 0) AS overdue_count
-      FROM assignments
+        member_count, completed_count, overdue_count
+      FROM (
+        SELECT * FROM assignments WHERE group_id = ${groupId}
+        ORDER BY due_date DESC, id DESC LIMIT ${take} OFFSET ${skip}
+      ) AS assignments
       LEFT JOIN courses ON resource_type = 'course' AND courses.id = resource_id
       LEFT JOIN learning_paths
         ON resource_type = 'learning_path' AND learning_paths.id = resource_id
-      LEFT JOIN (
-        SELECT assignment_id, count(*)::int AS member_count,
-          count(completed_at)::int AS completed_count,
+      CROSS JOIN LATERAL (
+        SELECT count(*)::int AS member_count, count(completed_at)::int AS completed_count,
           count(*) FILTER (WHERE is_overdue)::int AS overdue_count
         FROM ${ASSIGNMENT_STATUSES} AS statuses
-        WHERE group_id = ${groupId}
-        GROUP BY assignment_id
-      ) AS counts ON counts.assignment_id = assignments.id
-      WHERE group_id = ${groupId}
-      ORDER BY assignments.due_date DESC, assignments.id DESC
-      LIMIT ${take} OFFSET ${skip}`,
+        WHERE group_id = ${groupId} AND assignment_id = assignments.id
+      ) AS counts
+      ORDER BY assignments.due_date DESC, assignments.id DESC`,
     database.assignment.count({ where: { groupId } })
   ]);
   return { items, totalCount };
