@@ -67,6 +67,7 @@ model User {
 
   @@index([createdAt])
   @@index([profileImageId])
+  @@index([role])
   @@map("users")
 }
 

@@ -65,6 +65,9 @@ model Course {
   enrollments         Enrollment[]
   pendingCompletions  PendingCompletion[]
 
+  @@index([updatedAt, id])
+  @@index([publishedAt, id])
+  @@index([level, isFeatured(sort: Desc), durationMinutes, id])
   @@map("courses")
 }
 

@@ -54,6 +54,7 @@ model Certificate {
   @@unique([userId, resourceType, resourceId, renewalCycle])
   @@index([resourceId, resourceType])
   @@index([expiresAt])
+  @@index([templateId])
   @@map("certificates")
 }
 

@@ -19,6 +19,7 @@ model Group {
   assignments     Assignment[]
   evidenceExports EvidenceExport[]
 
+  @@index([name, id])
   @@map("groups")
 }
 

@@ -4,7 +4,13 @@ import {
   VERIFICATION_LINK_COLUMN
 } from '@/lib/server/reports/certificate-columns';
 import { formatBoolean, type Report, type ReportColumn } from '@/lib/server/reports/report';
-import { createKeyedSource, queryRows, type RowSource } from '@/lib/server/reports/row-sources';
+import {
+  BATCH_ROW_COUNT,
+  queryPage,
+  queryRows,
+  readBatchesByKey,
+  type RowSource
+} from '@/lib/server/reports/row-sources';
 import { selectDayEnd, selectKeys, selectValidityDates } from '@/lib/server/reports/sql-fragments';
 import type { CertificateFilter } from '@/lib/validation/reports';
 import { Prisma, type Group } from '@/prisma/generated/client';
@@ -67,9 +73,17 @@ export function createCertificateSource(
       JOIN ${selectMembers(group.id, filter)} AS members USING (user_id) ${expiryCondition}`,
     order: Prisma.sql`${selectIsRequired(group)} DESC, expires_at, id`
   };
-  return createKeyedSource(keyQuery, (certificateIds) =>
-    loadCertificateRows(group, certificateIds)
-  );
+  return {
+    // `createKeyedSource` would sort every id for a page, and a member has many certificates.
+    async readPage(pagination) {
+      const count = Prisma.sql`SELECT count(*) FROM (${keyQuery.select}) AS certificates`;
+      const page = await queryPage<{ id: number }>({ ...keyQuery, count }, pagination);
+      const ids = page.items.map(({ id }) => id);
+      return { ...page, items: await loadCertificateRows(group, ids) };
+    },
+    readBatches: () =>
+      readBatchesByKey(keyQuery, (ids) => loadCertificateRows(group, ids), BATCH_ROW_COUNT)
+  };
 }
 
 export async function getCertificateReport(

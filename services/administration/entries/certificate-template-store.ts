@@ -16,11 +16,12 @@ const TITLE_SELECT = { title: true } as const;
 
 async function findDeletionRefusal(
   transaction: DatabaseClient,
+  id: number,
   slug: string
 ): Promise<string | undefined> {
   if (slug === 'default') return 'New courses start with this template, so it can’t be deleted.';
   if (
-    await transaction.certificate.findFirst({ where: { template: { slug } }, select: { id: true } })
+    await transaction.certificate.findFirst({ where: { templateId: id }, select: { id: true } })
   ) {
     return 'Certificates have been issued from this template, so it can’t be deleted.';
   }
@@ -69,7 +70,7 @@ export const CERTIFICATE_TEMPLATE_STORE: DeletableEntryStore<CertificateTemplate
     return saveCertificateTemplate(transaction, document);
   },
   async deleteRows(transaction, { id, document }) {
-    const refusal = await findDeletionRefusal(transaction, document.slug);
+    const refusal = await findDeletionRefusal(transaction, id, document.slug);
     if (refusal) throw new ConflictError('entry_in_use', refusal);
     await transaction.certificateTemplate.deleteMany({ where: { id } });
   }
