@@ -10,8 +10,9 @@ import { serializePackage } from './serialize-package';
 import { readStoredContent } from './stored-content';
 import { assertEntryCount, assertUnpackedSize, assertZippedSize } from './zip-limits';
 
-/** Keeps one course and everything that it needs in an empty academy. */
-function selectCourse(content: ContentPackage, slug: string): ContentPackage {
+/** Reads one course and everything that it needs in an empty academy. */
+async function readCourseContent(slug: string): Promise<ContentPackage> {
+  const content = await readStoredContent([slug]);
   const courses = selectWithPrerequisites(content.courses, [slug]);
   const course = courses.at(-1);
   if (!course) throw new NotFoundError('published course');
@@ -70,8 +71,7 @@ export async function exportZipPackage(
   actorId: number,
   courseSlug?: string
 ): Promise<FileDownload> {
-  const storedContent = await readStoredContent();
-  const content = courseSlug ? selectCourse(storedContent, courseSlug) : storedContent;
+  const content = courseSlug ? await readCourseContent(courseSlug) : await readStoredContent();
   const zipBytes = await createZip(content);
   await recordAuditEvent(getDatabase(), {
     actorId,

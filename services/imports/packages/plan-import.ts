@@ -13,7 +13,7 @@ export interface ImportPlan extends ContentComparison {
 
 /** Does the slow work of an import before its transaction, which must not sit idle. */
 export async function planImport(content: ContentPackage): Promise<ImportPlan> {
-  const storedContent = await readStoredContent();
+  const storedContent = await readStoredContent(content.courses.map((course) => course.slug));
   const comparison = compareContent(content, storedContent);
 
   for (const { name, openStream } of comparison.newFiles) {

@@ -30,10 +30,18 @@ function listArchivedSlugs(rows: ArchivableRow[]): string[] {
   return rows.flatMap((row) => (row.archivedAt ? row.slug : [])).sort();
 }
 
-function listPublishedCourses(): Promise<(ArchivableRow & { document: CourseDocument })[]> {
+function listPublishedCourses(
+  slugs: string[] | null
+): Promise<(ArchivableRow & { document: CourseDocument })[]> {
   return getDatabase().$queryRaw`
+    WITH RECURSIVE selected AS (
+      SELECT id FROM courses WHERE ${slugs}::text[] IS NULL OR slug = ANY(${slugs}::text[])
+      UNION
+      SELECT prerequisite_id FROM course_prerequisites JOIN selected ON selected.id = course_id
+    )
     SELECT slug, archived_at AS "archivedAt", document
     FROM courses JOIN course_revisions ON course_revisions.id = published_revision_id
+    WHERE courses.id IN (SELECT id FROM selected)
     ORDER BY slug`;
 }
 
@@ -58,10 +66,15 @@ async function listStoredMedia(): Promise<PackageMedia[]> {
   }));
 }
 
-/** Returns the academy's content as a package. Course drafts are not part of it. */
-export async function readStoredContent(): Promise<ContentPackage> {
+/**
+ * Returns the academy's content as a package. Course drafts are not part of it. `courseSlugs` limits
+ * its courses to those and their prerequisites.
+ */
+export async function readStoredContent(
+  courseSlugs: string[] | null = null
+): Promise<ContentPackage> {
   const database = getDatabase();
-  const courses = await listPublishedCourses();
+  const courses = await listPublishedCourses(courseSlugs);
   const paths = await database.learningPath.findMany({
     include: PATH_DOCUMENT_INCLUDE,
     orderBy: { slug: 'asc' }
