@@ -1,7 +1,18 @@
 import { readdirSync } from 'node:fs';
 import path from 'node:path';
-import { expect, expectAccessiblePage, logInAs, test } from './support/fixtures';
-import { createPageRecords, resolveRoute, ROUTES_BY_ROLE } from './support/page-table';
+import {
+  expect,
+  expectAccessibleColors,
+  expectAccessiblePage,
+  logInAs,
+  test
+} from './support/fixtures';
+import {
+  createPageRecords,
+  expandEntryTypes,
+  resolveRoute,
+  ROUTES_BY_ROLE
+} from './support/page-table';
 
 const PHONE_VIEWPORT = { width: 390, height: 800 };
 
@@ -19,12 +30,13 @@ async function waitForContent(page) {
 }
 
 /** Some pages have no theme switch, so this sends the event that a switch in another tab sends. */
-async function selectLightTheme(page) {
+async function selectTheme(page, theme: string) {
   await expect(async () => {
-    await page.evaluate(() =>
-      dispatchEvent(new StorageEvent('storage', { key: 'theme', newValue: 'light' }))
+    await page.evaluate(
+      (newValue) => dispatchEvent(new StorageEvent('storage', { key: 'theme', newValue })),
+      theme
     );
-    await expect(page.locator('html')).toContainClass('light', { timeout: 500 });
+    await expect(page.locator('html')).toContainClass(theme, { timeout: 500 });
   }).toPass();
 }
 
@@ -39,8 +51,8 @@ test('the page table lists every page', () => {
 });
 
 for (const [role, routes] of Object.entries(ROUTES_BY_ROLE)) {
-  for (const route of routes) {
-    test(`${route} meets WCAG 2.2 AA in both themes and fits a phone`, async ({ page }) => {
+  for (const route of routes.flatMap(expandEntryTypes)) {
+    test(`${route} meets WCAG 2.2 AA in both themes at both widths`, async ({ page }) => {
       const failedUrls = [];
       page.on('response', (response) => {
         if (response.status() >= 400) failedUrls.push(response.url());
@@ -50,10 +62,13 @@ for (const [role, routes] of Object.entries(ROUTES_BY_ROLE)) {
       await page.goto(resolveRoute(route, records.parameterValues));
       await waitForContent(page);
       await expectAccessiblePage(page);
+      await selectTheme(page, 'light');
+      await expectAccessibleColors(page);
 
       await page.setViewportSize(PHONE_VIEWPORT);
-      await selectLightTheme(page);
       await expectAccessiblePage(page);
+      await selectTheme(page, 'dark');
+      await expectAccessibleColors(page);
 
       await expect(page.locator('html')).toHaveJSProperty('scrollWidth', PHONE_VIEWPORT.width);
       expect(failedUrls).toEqual([]);

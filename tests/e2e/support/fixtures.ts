@@ -2,6 +2,7 @@ import AxeBuilder from '@axe-core/playwright';
 import { test as baseTest, expect, type Page } from '@playwright/test';
 
 const WCAG_TAGS = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'];
+const COLOR_RULES = ['color-contrast', 'link-in-text-block'];
 
 export { expect };
 
@@ -30,11 +31,19 @@ export async function logInAs(page: Page, user) {
   );
 }
 
-/** Checks the current screen against WCAG 2.2 AA. Wait for its content first. */
-export async function expectAccessiblePage(page: Page) {
+async function expectNoViolations(page: Page, runOnly) {
   const { violations } = await new AxeBuilder({ page })
-    .options({ resultTypes: ['violations'] })
-    .withTags(WCAG_TAGS)
+    .options({ runOnly, resultTypes: ['violations'] })
     .analyze();
   expect(violations.map(({ id, nodes }) => `${id}: ${nodes[0].html}`)).toEqual([]);
+}
+
+/** Checks the current screen against WCAG 2.2 AA. Wait for its content first. */
+export function expectAccessiblePage(page: Page) {
+  return expectNoViolations(page, { type: 'tag', values: WCAG_TAGS });
+}
+
+/** Runs only the WCAG 2.2 AA rules whose result depends on the theme. */
+export function expectAccessibleColors(page: Page) {
+  return expectNoViolations(page, { type: 'rule', values: COLOR_RULES });
 }

@@ -1,3 +1,5 @@
+import { ENTRY_LABELS } from '@/constants/administration';
+import { getDatabase } from '@/lib/server/database';
 import { createAssignment } from '@/tests/factories/assignments';
 import { passQuiz } from '@/tests/factories/attempts';
 import { earnCertificate } from '@/tests/factories/certificates';
@@ -70,14 +72,30 @@ export const ROUTES_BY_ROLE = {
   ]
 };
 
+/** Each entry type has its own list and editor behind the same two routes. */
+export function expandEntryTypes(route: string) {
+  if (!route.includes('[entryType]')) return [route];
+  return Object.keys(ENTRY_LABELS).map((entryType) => route.replace('[entryType]', entryType));
+}
+
+/** The lowest id belongs to the bundled content, which no test deletes. */
+async function findBundledId(model) {
+  return (await model.findFirstOrThrow({ orderBy: { id: 'asc' } })).id;
+}
+
 /** Creates a user for each role, and a value for each route prefix that ends in a parameter. */
 export async function createPageRecords() {
   const { leader, member, group, sales } = await createTierGroup();
   const { course, certificate } = await earnCertificate({ user: member });
   await passQuiz(member, course.stepIds.exam);
   await createAssignment(group, sales);
-  await createChampion({ slug: `champion-${member.id}`, body: 'Her story.', is_featured: true });
-  await createTestimonial();
+  const champion = await createChampion({
+    slug: `champion-${member.id}`,
+    body: 'Her story.',
+    is_featured: true
+  });
+  const testimonial = await createTestimonial();
+  const database = getDatabase();
 
   return {
     usersByRole: { learner: member, leader, administrator: await createAdministrator() },
@@ -85,12 +103,17 @@ export async function createPageRecords() {
       '/[slug]': 'partner-program',
       '/academy-enterprise/[groupId]': group.id,
       '/academy-enterprise/[groupId]/members/[userId]': member.id,
-      '/admin/[entryType]': 'posts',
-      '/admin/[entryType]/[entryId]': 'new',
+      '/admin/categories/[entryId]': await findBundledId(database.category),
+      '/admin/certificate-templates/[entryId]': await findBundledId(database.certificateTemplate),
+      '/admin/champions/[entryId]': champion.id,
       '/admin/courses/[id]': course.id,
+      '/admin/learning-paths/[entryId]': await findBundledId(database.learningPath),
+      '/admin/pages/[entryId]': await findBundledId(database.page),
+      '/admin/posts/[entryId]': await findBundledId(database.post),
       '/admin/quizzes/[quizId]': course.stepIds.exam,
+      '/admin/testimonials/[entryId]': testimonial.id,
       '/admin/users/[id]': member.id,
-      '/champions/[slug]': `champion-${member.id}`,
+      '/champions/[slug]': champion.slug,
       '/courses/[courseSlug]': course.slug,
       '/courses/[courseSlug]/[stepSlug]': 'intro',
       '/cyber-range/[labSlug]': 'ssh-compromise',
