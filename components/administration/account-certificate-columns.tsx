@@ -1,6 +1,6 @@
 import type { ColumnDef } from '@tanstack/react-table';
 import { Ban, ExternalLink, RefreshCw } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { CertificateStatusLabel } from '@/components/certificates/certificate-status-label';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { TextField } from '@/components/forms/text-field';
@@ -10,6 +10,7 @@ import { RowMenu, createActionsColumn } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
 import { useReissueCertificate, useRevokeCertificate } from '@/hooks/administration';
+import { useDialogs } from '@/hooks/dialogs';
 import { reissueRequestSchema } from '@/lib/validation/certificates';
 import type { ListedCertificate } from '@/types/certificates';
 
@@ -20,7 +21,7 @@ interface CertificateRow extends ListedCertificate {
 
 function CertificateMenu({ certificate }: { certificate: CertificateRow }): ReactNode {
   const { id, title } = certificate;
-  const [openDialog, setOpenDialog] = useState<'reissue' | 'revocation'>();
+  const { openDialog, getDialogProps } = useDialogs<'reissue' | 'revocation'>();
   const reissue = useReissueCertificate();
   const revocation = useRevokeCertificate();
 
@@ -33,20 +34,19 @@ function CertificateMenu({ certificate }: { certificate: CertificateRow }): Reac
             Open the verification page
           </a>
         </DropdownMenuItem>
-        <DropdownMenuItem onSelect={() => setOpenDialog('reissue')}>
+        <DropdownMenuItem onSelect={() => openDialog('reissue')}>
           <RefreshCw />
           Reissue
         </DropdownMenuItem>
         {certificate.status !== 'revoked' && (
-          <DropdownMenuItem isDestructive onSelect={() => setOpenDialog('revocation')}>
+          <DropdownMenuItem isDestructive onSelect={() => openDialog('revocation')}>
             <Ban />
             Revoke
           </DropdownMenuItem>
         )}
       </RowMenu>
       <FormDialog
-        open={openDialog === 'reissue'}
-        onOpenChange={() => setOpenDialog(undefined)}
+        {...getDialogProps('reissue')}
         title={`Reissue “${title}”`}
         description="The learner gets a new PDF by email, and any revocation is lifted. The dates and the verification link stay."
         schema={reissueRequestSchema}
@@ -61,8 +61,7 @@ function CertificateMenu({ certificate }: { certificate: CertificateRow }): Reac
         />
       </FormDialog>
       <ConfirmDialog
-        open={openDialog === 'revocation'}
-        onOpenChange={() => setOpenDialog(undefined)}
+        {...getDialogProps('revocation')}
         title={`Revoke “${title}”?`}
         description="Its verification page will say that it is revoked, and it stops counting toward partner tiers. Reissuing it undoes this."
         confirmLabel="Revoke certificate"

@@ -1,35 +1,35 @@
 import { CalendarClock, Trash2 } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { DueDateField } from '@/components/assignments/due-date-field';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
 import { useChangeDueDate, useDeleteAssignment } from '@/hooks/assignments';
+import { useDialogs } from '@/hooks/dialogs';
 import { dueDateChangeSchema } from '@/lib/validation/assignments';
 import type { Assignment } from '@/types/assignments';
 
 export function AssignmentActions({ assignment }: { assignment: Assignment }): ReactNode {
   const { id, title, due_date } = assignment;
-  const [openDialog, setOpenDialog] = useState<'dueDate' | 'deletion'>();
+  const { openDialog, getDialogProps } = useDialogs<'dueDate' | 'deletion'>();
   const dueDateChange = useChangeDueDate();
   const deletion = useDeleteAssignment();
 
   return (
     <>
       <RowMenu rowLabel={title}>
-        <DropdownMenuItem onSelect={() => setOpenDialog('dueDate')}>
+        <DropdownMenuItem onSelect={() => openDialog('dueDate')}>
           <CalendarClock />
           Change due date
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => setOpenDialog('deletion')}>
+        <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
           <Trash2 />
           Delete
         </DropdownMenuItem>
       </RowMenu>
       <FormDialog
-        open={openDialog === 'dueDate'}
-        onOpenChange={() => setOpenDialog(undefined)}
+        {...getDialogProps('dueDate')}
         title="Change due date"
         description={title}
         schema={dueDateChangeSchema}
@@ -40,8 +40,7 @@ export function AssignmentActions({ assignment }: { assignment: Assignment }): R
         <DueDateField />
       </FormDialog>
       <ConfirmDialog
-        open={openDialog === 'deletion'}
-        onOpenChange={() => setOpenDialog(undefined)}
+        {...getDialogProps('deletion')}
         title="Delete this assignment?"
         description={`The due date and reminders for “${title}” are removed. Members keep their progress and certificates.`}
         confirmLabel="Delete assignment"

@@ -2,6 +2,7 @@ import type { ColumnDef } from '@tanstack/react-table';
 import type { ReactNode } from 'react';
 import { AssignmentActions } from '@/components/assignments/assignment-actions';
 import { createActionsColumn } from '@/components/tables/row-menu';
+import { TextCell } from '@/components/tables/text-cells';
 import { DateTime } from '@/components/ui/date-time';
 import { ProgressBar } from '@/components/ui/progress-bar';
 import { StatusLabel } from '@/components/ui/status-label';
@@ -11,12 +12,9 @@ import type { Assignment } from '@/types/assignments';
 
 function TitleCell({ title, is_renewal, resource_type }: Assignment): ReactNode {
   return (
-    <>
-      <p className="font-medium">{title}</p>
-      <p className="text-xs text-muted-foreground">
-        {is_renewal ? 'Certificate renewal' : RESOURCE_LABELS[resource_type]}
-      </p>
-    </>
+    <TextCell detail={is_renewal ? 'Certificate renewal' : RESOURCE_LABELS[resource_type]}>
+      {title}
+    </TextCell>
   );
 }
 

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import { CheckboxListField } from '@/components/forms/checkbox-list-field';
 import { RadioGroupField } from '@/components/forms/radio-group-field';
-import { FilterInput } from '@/components/tables/table-toolbar';
+import { ListFilterInput } from '@/components/tables/table-toolbar';
 import { QueryBoundary } from '@/components/ui/query-boundary';
 import { Skeleton } from '@/components/ui/skeleton';
 import { MAX_PAGE_SIZE } from '@/constants/limits';
@@ -39,11 +39,7 @@ function MemberPicker(): ReactNode {
 
   return (
     <div className="grid grid-cols-1 gap-3">
-      <FilterInput
-        label="Filter by name or email"
-        value={list.filters.filter}
-        onValueChange={(filter) => list.setFilters({ filter })}
-      />
+      <ListFilterInput label="Filter by name or email" list={list} />
       <QueryBoundary
         query={useReport('members', list.params)}
         skeleton={<Skeleton className="h-72" />}

@@ -1,5 +1,5 @@
 import { Pencil, Trash2, UserCog } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { GroupDetailsFields } from '@/components/group-administration/group-details-fields';
 import { GroupLeadersEditor } from '@/components/group-administration/group-leaders-editor';
@@ -7,6 +7,7 @@ import { RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { Dialog } from '@/components/ui/dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
+import { useDialogs } from '@/hooks/dialogs';
 import { useDeleteGroup, useUpdateGroup } from '@/hooks/group-administration';
 import { formatCount } from '@/lib/domain/format-number';
 import { groupDetailsSchema } from '@/lib/validation/groups';
@@ -14,33 +15,28 @@ import type { AdministeredGroup } from '@/types/groups';
 
 export function GroupActions({ group }: { group: AdministeredGroup }): ReactNode {
   const { id, name, partner_tier_id } = group;
-  const [openDialog, setOpenDialog] = useState<'details' | 'leaders' | 'deletion'>();
+  const { openDialog, getDialogProps } = useDialogs<'details' | 'leaders' | 'deletion'>();
   const update = useUpdateGroup();
   const deletion = useDeleteGroup();
-
-  function closeDialog(): void {
-    setOpenDialog(undefined);
-  }
 
   return (
     <>
       <RowMenu rowLabel={name}>
-        <DropdownMenuItem onSelect={() => setOpenDialog('details')}>
+        <DropdownMenuItem onSelect={() => openDialog('details')}>
           <Pencil />
           Edit name and tier
         </DropdownMenuItem>
-        <DropdownMenuItem onSelect={() => setOpenDialog('leaders')}>
+        <DropdownMenuItem onSelect={() => openDialog('leaders')}>
           <UserCog />
           Manage leaders
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => setOpenDialog('deletion')}>
+        <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
           <Trash2 />
           Delete
         </DropdownMenuItem>
       </RowMenu>
       <FormDialog
-        open={openDialog === 'details'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('details')}
         title="Edit group"
         schema={groupDetailsSchema}
         defaultValues={{ name, partner_tier_id }}
@@ -49,16 +45,11 @@ export function GroupActions({ group }: { group: AdministeredGroup }): ReactNode
       >
         <GroupDetailsFields />
       </FormDialog>
-      <Dialog
-        open={openDialog === 'leaders'}
-        onOpenChange={closeDialog}
-        title={`Leaders of ${name}`}
-      >
+      <Dialog {...getDialogProps('leaders')} title={`Leaders of ${name}`}>
         <GroupLeadersEditor group={group} />
       </Dialog>
       <ConfirmDialog
-        open={openDialog === 'deletion'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('deletion')}
         title={`Delete ${name}?`}
         description={`This permanently deletes the group with its ${formatCount(group.member_count, 'membership')}, assignments, invitations, join codes and evidence exports. People keep their accounts, progress and certificates.`}
         confirmLabel="Delete group"

@@ -2,8 +2,8 @@ import type { ColumnDef } from '@tanstack/react-table';
 import type { ReactNode } from 'react';
 import { GroupActions } from '@/components/group-administration/group-actions';
 import { createActionsColumn } from '@/components/tables/row-menu';
+import { createNumberColumn } from '@/components/tables/value-columns';
 import { StatusLabel } from '@/components/ui/status-label';
-import { formatNumber } from '@/lib/domain/format-number';
 import type { AdministeredGroup } from '@/types/groups';
 
 function LeadersCell({ leaders }: Pick<AdministeredGroup, 'leaders'>): ReactNode {
@@ -19,10 +19,6 @@ export const GROUP_COLUMNS: ColumnDef<AdministeredGroup>[] = [
     meta: { className: 'min-w-48' }
   },
   { header: 'Partner tier', accessorFn: (group) => group.partner_tier_name ?? 'None' },
-  {
-    header: 'Members',
-    accessorFn: (group) => formatNumber(group.member_count),
-    meta: { className: 'text-right tabular-nums' }
-  },
+  createNumberColumn('Members', (group) => group.member_count),
   createActionsColumn((group) => <GroupActions group={group} />)
 ];

@@ -1,6 +1,7 @@
 'use client';
 
-import { useState, type ReactNode } from 'react';
+import { ExternalLink, Pencil, Trash2 } from 'lucide-react';
+import type { ReactNode } from 'react';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { SwitchField } from '@/components/forms/switch-field';
 import { TextField } from '@/components/forms/text-field';
@@ -11,6 +12,7 @@ import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { CopyButton } from '@/components/ui/copy-button';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
 import type { ModalProps } from '@/components/ui/modal-surface';
+import { useDialogs } from '@/hooks/dialogs';
 import { useDeleteMedia, useUpdateMedia } from '@/hooks/media';
 import { createMediaMarkdown } from '@/lib/domain/media-files';
 import { getMediaUrl } from '@/lib/domain/media-urls';
@@ -49,31 +51,36 @@ function EditMediaDialog({ media, ...modalProps }: { media: MediaFile } & ModalP
 }
 
 export function EditableMediaTile({ media }: { media: MediaFile }): ReactNode {
-  const [isEditing, setIsEditing] = useState(false);
-  const [isDeleting, setIsDeleting] = useState(false);
+  const { openDialog, getDialogProps } = useDialogs<'details' | 'deletion'>();
   const deletion = useDeleteMedia(media.id);
 
   return (
     <>
       <MediaTile
         media={media}
-        onSelect={() => setIsEditing(true)}
+        onSelect={() => openDialog('details')}
         actions={
           <RowMenu rowLabel={media.name}>
-            <DropdownMenuItem onSelect={() => setIsEditing(true)}>Edit</DropdownMenuItem>
+            <DropdownMenuItem onSelect={() => openDialog('details')}>
+              <Pencil />
+              Edit
+            </DropdownMenuItem>
             <DropdownMenuItem asChild>
               <a href={media.url} target="_blank" rel="noreferrer">
+                <ExternalLink />
                 Open
               </a>
             </DropdownMenuItem>
-            <DropdownMenuItem onSelect={() => setIsDeleting(true)}>Delete</DropdownMenuItem>
+            <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
+              <Trash2 />
+              Delete
+            </DropdownMenuItem>
           </RowMenu>
         }
       />
-      <EditMediaDialog media={media} open={isEditing} onOpenChange={setIsEditing} />
+      <EditMediaDialog media={media} {...getDialogProps('details')} />
       <ConfirmDialog
-        open={isDeleting}
-        onOpenChange={setIsDeleting}
+        {...getDialogProps('deletion')}
         title="Delete this file?"
         description={`“${media.name}” will be removed for good, also from earlier course revisions and past quiz attempts. A file that current content or a draft uses can’t be deleted.`}
         confirmLabel="Delete"

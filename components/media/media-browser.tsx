@@ -2,9 +2,9 @@
 
 import { Images } from 'lucide-react';
 import type { ReactNode } from 'react';
-import { FilterInput, TableToolbar } from '@/components/tables/table-toolbar';
+import { ListPagination } from '@/components/tables/list-pagination';
+import { ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import { EmptyState } from '@/components/ui/empty-state';
-import { Pagination } from '@/components/ui/pagination';
 import { QueryBoundary } from '@/components/ui/query-boundary';
 import { Select, type SelectOption } from '@/components/ui/select';
 import { Skeleton } from '@/components/ui/skeleton';
@@ -38,11 +38,7 @@ export function MediaBrowser({ kind, pageSize, renderTile }: MediaBrowserProps):
   return (
     <div className="@container">
       <TableToolbar>
-        <FilterInput
-          label="Filter by name"
-          value={list.filters.filter}
-          onValueChange={(filter) => list.setFilters({ filter })}
-        />
+        <ListFilterInput label="Filter by name" list={list} />
         {!kind && (
           <Select
             aria-label="Type of file"
@@ -77,14 +73,7 @@ export function MediaBrowser({ kind, pageSize, renderTile }: MediaBrowserProps):
                   <li key={media.id}>{renderTile(media)}</li>
                 ))}
               </ul>
-              <Pagination
-                label="Files"
-                className="mt-4"
-                page={list.page}
-                pageSize={pageSize}
-                totalCount={totalCount}
-                onPageChange={list.setPage}
-              />
+              <ListPagination label="Files" className="mt-4" list={list} totalCount={totalCount} />
             </>
           )
         }

@@ -1,10 +1,11 @@
 import { BellRing, CalendarPlus, UserCog, UserMinus } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { AssignDialog } from '@/components/assignments/assign-dialog';
 import { RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem, DropdownMenuSeparator } from '@/components/ui/dropdown-menu';
 import { useRemindMembers } from '@/hooks/assignments';
+import { useDialogs } from '@/hooks/dialogs';
 import { useRemoveMember, useSetMemberRole } from '@/hooks/groups';
 import type { Member } from '@/types/reports';
 
@@ -25,20 +26,16 @@ interface MemberActionsProps {
 
 export function MemberActions({ member, onRemoved }: MemberActionsProps): ReactNode {
   const { id: userId, display_name: name, is_leader: isLeader } = member;
-  const [openDialog, setOpenDialog] = useState<'assignment' | 'role' | 'removal'>();
+  const { openDialog, getDialogProps } = useDialogs<'assignment' | 'role' | 'removal'>();
   const reminder = useRemindMembers();
   const roleUpdate = useSetMemberRole();
   const removal = useRemoveMember();
   const roleChange = isLeader ? DEMOTION : PROMOTION;
 
-  function closeDialog(): void {
-    setOpenDialog(undefined);
-  }
-
   return (
     <>
       <RowMenu rowLabel={name}>
-        <DropdownMenuItem onSelect={() => setOpenDialog('assignment')}>
+        <DropdownMenuItem onSelect={() => openDialog('assignment')}>
           <CalendarPlus />
           Assign training
         </DropdownMenuItem>
@@ -47,31 +44,25 @@ export function MemberActions({ member, onRemoved }: MemberActionsProps): ReactN
           Remind
         </DropdownMenuItem>
         <DropdownMenuSeparator />
-        <DropdownMenuItem onSelect={() => setOpenDialog('role')}>
+        <DropdownMenuItem onSelect={() => openDialog('role')}>
           <UserCog />
           {roleChange.label}
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => setOpenDialog('removal')}>
+        <DropdownMenuItem isDestructive onSelect={() => openDialog('removal')}>
           <UserMinus />
           Remove from group
         </DropdownMenuItem>
       </RowMenu>
-      <AssignDialog
-        open={openDialog === 'assignment'}
-        onOpenChange={closeDialog}
-        userIds={[userId]}
-      />
+      <AssignDialog {...getDialogProps('assignment')} userIds={[userId]} />
       <ConfirmDialog
-        open={openDialog === 'role'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('role')}
         title={`${roleChange.label}?`}
         description={`${name} ${roleChange.effect}`}
         confirmLabel={roleChange.label}
         onConfirm={() => roleUpdate.mutateAsync({ userId, isLeader: !isLeader })}
       />
       <ConfirmDialog
-        open={openDialog === 'removal'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('removal')}
         title={`Remove ${name}?`}
         description="Their assignments end, and their certificates stop counting toward your tier from today. They keep their account, progress and certificates."
         confirmLabel="Remove member"

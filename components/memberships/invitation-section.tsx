@@ -5,10 +5,10 @@ import { MailOpen } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { DataTable } from '@/components/tables/data-table';
 import { createActionsColumn } from '@/components/tables/row-menu';
-import { FilterInput } from '@/components/tables/table-toolbar';
+import { ListFilterInput } from '@/components/tables/table-toolbar';
+import { createDateColumn } from '@/components/tables/value-columns';
 import { Button } from '@/components/ui/button';
 import { ConfirmButton } from '@/components/ui/confirm-button';
-import { DateTime } from '@/components/ui/date-time';
 import { EmptyState } from '@/components/ui/empty-state';
 import { SectionHeading } from '@/components/ui/section-heading';
 import { DEFAULT_PAGE_SIZE } from '@/constants/limits';
@@ -20,7 +20,7 @@ const COLUMNS: ColumnDef<Invitation>[] = [
   { header: 'Email', accessorKey: 'email', meta: { className: 'font-medium' } },
   { header: 'Name', accessorKey: 'name' },
   { header: 'Role', cell: ({ row }) => (row.original.is_leader ? 'Leader' : 'Member') },
-  { header: 'Sent', cell: ({ row }) => <DateTime value={row.original.sent_at} /> },
+  createDateColumn('Sent', (invitation) => invitation.sent_at),
   createActionsColumn((invitation) => <InvitationActions invitation={invitation} />)
 ];
 
@@ -32,13 +32,7 @@ export function InvitationSection(): ReactNode {
       <SectionHeading
         title="Open invitations"
         description="An invitation stays open until it’s accepted, declined or withdrawn."
-        actions={
-          <FilterInput
-            label="Filter by name or email"
-            value={list.filters.filter}
-            onValueChange={(filter) => list.setFilters({ filter })}
-          />
-        }
+        actions={<ListFilterInput label="Filter by name or email" list={list} />}
       />
       <DataTable
         label="Open invitations"

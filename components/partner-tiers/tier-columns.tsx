@@ -1,37 +1,36 @@
 import type { ColumnDef } from '@tanstack/react-table';
 import { Pencil, Trash2 } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { TierDialog } from '@/components/partner-tiers/tier-dialog';
 import { createNumberColumn } from '@/components/tables/value-columns';
 import { createActionsColumn, RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
+import { useDialogs } from '@/hooks/dialogs';
 import { useDeletePartnerTier } from '@/hooks/partner-tiers';
 import { formatCount, formatNumber } from '@/lib/domain/format-number';
 import { getResourceKey } from '@/lib/domain/resources';
 import type { PartnerTier } from '@/types/partner-tiers';
 
 function TierActions({ tier }: { tier: PartnerTier }): ReactNode {
-  const [isEditing, setIsEditing] = useState(false);
-  const [isDeleting, setIsDeleting] = useState(false);
+  const { openDialog, getDialogProps } = useDialogs<'details' | 'deletion'>();
   const deletion = useDeletePartnerTier();
 
   return (
     <>
       <RowMenu rowLabel={tier.name}>
-        <DropdownMenuItem onSelect={() => setIsEditing(true)}>
+        <DropdownMenuItem onSelect={() => openDialog('details')}>
           <Pencil />
           Edit
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => setIsDeleting(true)}>
+        <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
           <Trash2 />
           Delete
         </DropdownMenuItem>
       </RowMenu>
-      <TierDialog tier={tier} open={isEditing} onOpenChange={setIsEditing} />
+      <TierDialog tier={tier} {...getDialogProps('details')} />
       <ConfirmDialog
-        open={isDeleting}
-        onOpenChange={setIsDeleting}
+        {...getDialogProps('deletion')}
         title={`Delete ${tier.name}?`}
         description={`This deletes the tier and its requirements, and leaves ${formatCount(tier.group_count, 'group')} without a tier. Stored evidence exports stay.`}
         confirmLabel="Delete tier"

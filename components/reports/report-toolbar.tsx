@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { ReportExportMenu } from '@/components/reports/export-menu';
-import { FilterInput, TableToolbar } from '@/components/tables/table-toolbar';
+import { ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import type { ListState } from '@/hooks/list-state';
 import type { ReportName } from '@/lib/client/api/reports';
 
@@ -16,11 +16,7 @@ interface ReportToolbarProps {
 export function ReportToolbar({ report, list, children, actions }: ReportToolbarProps): ReactNode {
   return (
     <TableToolbar>
-      <FilterInput
-        label="Filter by name"
-        value={list.filters.filter}
-        onValueChange={(filter) => list.setFilters({ filter })}
-      />
+      <ListFilterInput label="Filter by name" list={list} />
       {children}
       <div className="flex flex-wrap gap-2 sm:ml-auto">
         {actions}

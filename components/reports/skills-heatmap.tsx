@@ -2,9 +2,9 @@ import { Grid3x3 } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { MemberLink } from '@/components/groups/member-link';
 import { ReportToolbar } from '@/components/reports/report-toolbar';
+import { ListPagination } from '@/components/tables/list-pagination';
 import { Table, TableHeaderCell, TableSkeleton } from '@/components/tables/table';
 import { EmptyState } from '@/components/ui/empty-state';
-import { Pagination } from '@/components/ui/pagination';
 import { QueryBoundary } from '@/components/ui/query-boundary';
 import { MIN_SKILL_ANSWER_COUNT } from '@/constants/skills';
 import { useListState } from '@/hooks/list-state';
@@ -110,12 +110,10 @@ export function SkillsHeatmap(): ReactNode {
             <HeatmapTable
               rows={items}
               footer={
-                <Pagination
+                <ListPagination
                   label={LABEL}
-                  page={list.page}
-                  pageSize={list.pageSize}
+                  list={list}
                   totalCount={totalCount}
-                  onPageChange={list.setPage}
                   className="mt-0.5 border-t px-4 py-3"
                 />
               }

@@ -1,6 +1,7 @@
 import { ListFilter } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { Input } from '@/components/ui/input';
+import type { ListState } from '@/hooks/list-state';
 
 const MAX_FILTER_LENGTH = 100;
 
@@ -31,5 +32,20 @@ export function FilterInput({ label, value, onValueChange }: FilterInputProps): 
         className="pl-9"
       />
     </div>
+  );
+}
+
+interface ListFilterInputProps extends Pick<FilterInputProps, 'label'> {
+  list: ListState<{ filter: string }>;
+}
+
+/** Edits the `filter` parameter of `list`. */
+export function ListFilterInput({ label, list }: ListFilterInputProps): ReactNode {
+  return (
+    <FilterInput
+      label={label}
+      value={list.filters.filter}
+      onValueChange={(filter) => list.setFilters({ filter })}
+    />
   );
 }

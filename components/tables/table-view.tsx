@@ -13,9 +13,9 @@ import {
 } from '@tanstack/react-table';
 import type { ReactNode } from 'react';
 import { ColumnHeader } from '@/components/tables/column-header';
+import { ListPagination } from '@/components/tables/list-pagination';
 import { createSelectionColumn } from '@/components/tables/selection-column';
 import { Table, TableCell, TableRow } from '@/components/tables/table';
-import { Pagination } from '@/components/ui/pagination';
 import type { ListControls } from '@/hooks/list-state';
 
 declare module '@tanstack/react-table' {
@@ -107,12 +107,10 @@ export function TableView<Row, Id extends string | number>({
     <Table
       label={label}
       footer={
-        <Pagination
+        <ListPagination
           label={label}
-          page={list.page}
-          pageSize={list.pageSize}
+          list={list}
           totalCount={totalCount}
-          onPageChange={list.setPage}
           className="border-t px-4 py-3"
         />
       }

@@ -1,29 +1,14 @@
 import type { ColumnDef } from '@tanstack/react-table';
+import type { ReactNode } from 'react';
 import { DateTime } from '@/components/ui/date-time';
 import { formatNumber } from '@/lib/domain/format-number';
 
 const EMPTY_CELL_TEXT = '–';
 
-export function createNumberColumn<Row>(
+function createValueColumn<Row, Value>(
   header: string,
-  getValue: (row: Row) => number | null,
-  unit = ''
-): ColumnDef<Row> {
-  return {
-    header,
-    accessorFn: getValue,
-    sortDescFirst: true,
-    cell: ({ row }) => {
-      const value = getValue(row.original);
-      return value === null ? EMPTY_CELL_TEXT : formatNumber(value) + unit;
-    },
-    meta: { className: 'text-right tabular-nums' }
-  };
-}
-
-export function createDateColumn<Row>(
-  header: string,
-  getValue: (row: Row) => string | null,
+  getValue: (row: Row) => Value | null,
+  renderValue: (value: Value) => ReactNode,
   emptyText = EMPTY_CELL_TEXT
 ): ColumnDef<Row> {
   return {
@@ -32,13 +17,29 @@ export function createDateColumn<Row>(
     sortDescFirst: true,
     cell: ({ row }) => {
       const value = getValue(row.original);
-      return value ? (
-        <DateTime value={value} />
-      ) : (
-        <span className="text-muted-foreground">{emptyText}</span>
-      );
+      if (value === null) return <span className="text-muted-foreground">{emptyText}</span>;
+      return renderValue(value);
     }
   };
+}
+
+export function createNumberColumn<Row>(
+  header: string,
+  getValue: (row: Row) => number | null,
+  unit = ''
+): ColumnDef<Row> {
+  return {
+    ...createValueColumn(header, getValue, (value) => formatNumber(value) + unit),
+    meta: { className: 'text-right tabular-nums' }
+  };
+}
+
+export function createDateColumn<Row>(
+  header: string,
+  getValue: (row: Row) => string | null,
+  emptyText?: string
+): ColumnDef<Row> {
+  return createValueColumn(header, getValue, (value) => <DateTime value={value} />, emptyText);
 }
 
 export function createTimeColumn<Row extends { created_at: string }>(

@@ -7,7 +7,7 @@ import { useMemo, type ReactNode } from 'react';
 import { ENTRY_EDITORS } from '@/components/editors/entry-editors';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { DataTable } from '@/components/tables/data-table';
-import { FilterInput, TableToolbar } from '@/components/tables/table-toolbar';
+import { ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import { LinkCell } from '@/components/tables/text-cells';
 import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
@@ -62,11 +62,7 @@ export function EntryListScreen<Type extends EntryType>({ type }: { type: Type }
         }
       />
       <TableToolbar>
-        <FilterInput
-          label="Filter by name"
-          value={list.filters.filter}
-          onValueChange={(filter) => list.setFilters({ filter })}
-        />
+        <ListFilterInput label="Filter by name" list={list} />
       </TableToolbar>
       <DataTable
         label={heading}

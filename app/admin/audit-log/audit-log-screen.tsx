@@ -3,7 +3,7 @@
 import type { ReactNode } from 'react';
 import { AuditTable } from '@/components/administration/audit-table';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
-import { FilterInput, TableToolbar } from '@/components/tables/table-toolbar';
+import { FilterInput, ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import { useAuditEvents } from '@/hooks/administration';
 import { useListState } from '@/hooks/list-state';
 
@@ -24,11 +24,7 @@ export function AuditLogScreen(): ReactNode {
           value={list.filters.actor}
           onValueChange={(actor) => list.setFilters({ actor })}
         />
-        <FilterInput
-          label="Filter by action"
-          value={list.filters.filter}
-          onValueChange={(filter) => list.setFilters({ filter })}
-        />
+        <ListFilterInput label="Filter by action" list={list} />
       </TableToolbar>
       <AuditTable query={eventsQuery} list={list} />
     </>

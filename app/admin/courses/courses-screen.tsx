@@ -7,7 +7,7 @@ import { NewCourseDialog } from '@/components/authoring/course-list/new-course-d
 import { COURSE_STATUS_OPTIONS } from '@/components/authoring/course-status-labels';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { DataTable } from '@/components/tables/data-table';
-import { FilterInput, TableToolbar } from '@/components/tables/table-toolbar';
+import { ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Select } from '@/components/ui/select';
@@ -34,11 +34,7 @@ export function CoursesScreen(): ReactNode {
         }
       />
       <TableToolbar>
-        <FilterInput
-          label="Filter by title"
-          value={list.filters.filter}
-          onValueChange={(filter) => list.setFilters({ filter })}
-        />
+        <ListFilterInput label="Filter by title" list={list} />
         <Select
           aria-label="Status"
           className="sm:w-40"

@@ -6,7 +6,7 @@ import { GROUP_COLUMNS } from '@/components/group-administration/group-columns';
 import { NewGroupButton } from '@/components/group-administration/new-group-button';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { DataTable } from '@/components/tables/data-table';
-import { FilterInput, TableToolbar } from '@/components/tables/table-toolbar';
+import { ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import { EmptyState } from '@/components/ui/empty-state';
 import { useAdministeredGroups } from '@/hooks/group-administration';
 import { useListState } from '@/hooks/list-state';
@@ -24,11 +24,7 @@ export function GroupsScreen(): ReactNode {
         actions={<NewGroupButton />}
       />
       <TableToolbar>
-        <FilterInput
-          label="Filter by name"
-          value={list.filters.filter}
-          onValueChange={(filter) => list.setFilters({ filter })}
-        />
+        <ListFilterInput label="Filter by name" list={list} />
       </TableToolbar>
       <DataTable
         label="Groups"

@@ -9,7 +9,7 @@ import {
 } from '@/components/administration/account-columns';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { DataTable } from '@/components/tables/data-table';
-import { FilterInput, TableToolbar } from '@/components/tables/table-toolbar';
+import { ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Select } from '@/components/ui/select';
 import { createSelectOptions } from '@/components/ui/select-options';
@@ -34,11 +34,7 @@ export function UsersScreen(): ReactNode {
         description="Open a person to change their access, grant an attempt or correct a certificate."
       />
       <TableToolbar>
-        <FilterInput
-          label="Filter by name or email"
-          value={list.filters.filter}
-          onValueChange={(filter) => list.setFilters({ filter })}
-        />
+        <ListFilterInput label="Filter by name or email" list={list} />
         <Select
           aria-label="Role"
           className="w-40"

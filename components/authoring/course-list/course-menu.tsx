@@ -7,11 +7,12 @@ import {
   Pencil,
   Trash2
 } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem, DropdownMenuLink } from '@/components/ui/dropdown-menu';
 import { useDeleteCourse, useSetCourseArchived } from '@/hooks/authored-courses';
+import { useDialogs } from '@/hooks/dialogs';
 import { useExportContent } from '@/hooks/imports';
 import { getCoursePath } from '@/lib/domain/course-paths';
 import { getBuilderPath } from '@/lib/domain/drafts/builder-paths';
@@ -21,12 +22,11 @@ import { NewCourseDialog } from './new-course-dialog';
 
 export function CourseMenu({ course }: { course: AuthoredCourse }): ReactNode {
   const { id, slug, title, status } = course;
-  const [openDialog, setOpenDialog] = useState<'duplication' | 'archival' | 'deletion'>();
+  const { openDialog, getDialogProps } = useDialogs<'duplication' | 'archival' | 'deletion'>();
   const contentExport = useExportContent();
   const archival = useSetCourseArchived(id, true);
   const restoration = useSetCourseArchived(id, false);
   const deletion = useDeleteCourse(id);
-  const closeDialog = (): void => setOpenDialog(undefined);
 
   return (
     <>
@@ -35,7 +35,7 @@ export function CourseMenu({ course }: { course: AuthoredCourse }): ReactNode {
           <Pencil />
           Edit
         </DropdownMenuLink>
-        <DropdownMenuItem onSelect={() => setOpenDialog('duplication')}>
+        <DropdownMenuItem onSelect={() => openDialog('duplication')}>
           <Copy />
           Duplicate
         </DropdownMenuItem>
@@ -51,7 +51,7 @@ export function CourseMenu({ course }: { course: AuthoredCourse }): ReactNode {
               <ExternalLink />
               View in the academy
             </DropdownMenuLink>
-            <DropdownMenuItem isDestructive onSelect={() => setOpenDialog('archival')}>
+            <DropdownMenuItem isDestructive onSelect={() => openDialog('archival')}>
               <Archive />
               Archive
             </DropdownMenuItem>
@@ -64,20 +64,15 @@ export function CourseMenu({ course }: { course: AuthoredCourse }): ReactNode {
           </DropdownMenuItem>
         )}
         {status === 'draft' && (
-          <DropdownMenuItem isDestructive onSelect={() => setOpenDialog('deletion')}>
+          <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
             <Trash2 />
             Delete
           </DropdownMenuItem>
         )}
       </RowMenu>
-      <NewCourseDialog
-        source={course}
-        open={openDialog === 'duplication'}
-        onOpenChange={closeDialog}
-      />
+      <NewCourseDialog source={course} {...getDialogProps('duplication')} />
       <ConfirmDialog
-        open={openDialog === 'archival'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('archival')}
         title={`Archive “${title}”?`}
         description={`The course leaves the catalog and any assignments, and its ${formatCount(course.learner_count, 'learner')} can no longer open it. Progress, badges and certificates stay, and you can restore it at any time.`}
         confirmLabel="Archive course"
@@ -85,8 +80,7 @@ export function CourseMenu({ course }: { course: AuthoredCourse }): ReactNode {
         onConfirm={() => archival.mutateAsync()}
       />
       <ConfirmDialog
-        open={openDialog === 'deletion'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('deletion')}
         title={`Delete “${title}”?`}
         description="This permanently deletes the draft with its lessons and questions. Its files stay in the media library."
         confirmLabel="Delete course"

@@ -1,10 +1,10 @@
 import { History } from 'lucide-react';
 import { useState, type ReactNode } from 'react';
+import { ListPagination } from '@/components/tables/list-pagination';
 import { Button } from '@/components/ui/button';
 import { ConfirmButton } from '@/components/ui/confirm-button';
 import { DateTime } from '@/components/ui/date-time';
 import { Dialog } from '@/components/ui/dialog';
-import { Pagination } from '@/components/ui/pagination';
 import { QueryBoundary } from '@/components/ui/query-boundary';
 import { Skeleton } from '@/components/ui/skeleton';
 import { StatusLabel } from '@/components/ui/status-label';
@@ -80,13 +80,7 @@ function RevisionList(props: RevisionListProps): ReactNode {
               <RevisionRow key={revision.id} revision={revision} {...props} />
             ))}
           </ol>
-          <Pagination
-            label="Revisions"
-            page={list.page}
-            pageSize={PAGE_SIZE}
-            totalCount={totalCount}
-            onPageChange={list.setPage}
-          />
+          <ListPagination label="Revisions" list={list} totalCount={totalCount} />
         </>
       )}
     </QueryBoundary>

@@ -1,5 +1,5 @@
 import { ArrowUpDown, Copy, Trash2 } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import * as z from 'zod';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { NumberField } from '@/components/forms/number-field';
@@ -7,6 +7,7 @@ import { RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
 import { useOpenSelection, useUpdateQuestions } from '@/hooks/course-draft';
+import { useDialogs } from '@/hooks/dialogs';
 import { createRandomId } from '@/lib/client/random-id';
 import { moveItem } from '@/lib/domain/drafts/draft-steps';
 import type { DraftQuestion, DraftQuiz } from '@/lib/validation/course-draft';
@@ -17,12 +18,11 @@ export interface QuestionProps {
 }
 
 export function QuestionMenu({ quiz, question }: QuestionProps): ReactNode {
-  const [openDialog, setOpenDialog] = useState<'move' | 'removal'>();
+  const { openDialog, getDialogProps } = useDialogs<'move' | 'removal'>();
   const updateQuestions = useUpdateQuestions(quiz.slug);
   const openSelection = useOpenSelection();
   const index = quiz.questions.indexOf(question);
   const label = `question ${index + 1}`;
-  const closeDialog = (): void => setOpenDialog(undefined);
 
   function duplicateQuestion(): void {
     const key = createRandomId();
@@ -39,18 +39,17 @@ export function QuestionMenu({ quiz, question }: QuestionProps): ReactNode {
           <Copy />
           Duplicate
         </DropdownMenuItem>
-        <DropdownMenuItem onSelect={() => setOpenDialog('move')}>
+        <DropdownMenuItem onSelect={() => openDialog('move')}>
           <ArrowUpDown />
           Move to position
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => setOpenDialog('removal')}>
+        <DropdownMenuItem isDestructive onSelect={() => openDialog('removal')}>
           <Trash2 />
           Remove
         </DropdownMenuItem>
       </RowMenu>
       <FormDialog
-        open={openDialog === 'move'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('move')}
         title={`Move ${label}`}
         schema={z.object({ position: z.int().min(1).max(quiz.questions.length) })}
         defaultValues={{ position: index + 1 }}
@@ -62,8 +61,7 @@ export function QuestionMenu({ quiz, question }: QuestionProps): ReactNode {
         <NumberField name="position" label="New position" min={1} max={quiz.questions.length} />
       </FormDialog>
       <ConfirmDialog
-        open={openDialog === 'removal'}
-        onOpenChange={closeDialog}
+        {...getDialogProps('removal')}
         title={`Remove ${label}?`}
         description="This removes the question and its answers from the draft. Earlier attempts keep it."
         confirmLabel="Remove question"
