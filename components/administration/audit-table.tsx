@@ -16,13 +16,17 @@ function UserCell({ user, fallback }: { user: AuditUser | null; fallback?: strin
 }
 
 const AUDIT_COLUMNS: ColumnDef<AuditEvent>[] = [
-  createTimeColumn('Time'),
+  {
+    header: 'Action',
+    accessorKey: 'summary',
+    meta: { className: 'min-w-56 wrap-anywhere max-sm:max-w-56' }
+  },
   {
     header: 'Done by',
     cell: ({ row }) => <UserCell user={row.original.actor} fallback="Operator or deleted account" />
   },
-  { header: 'Action', accessorKey: 'summary', meta: { className: 'min-w-56 wrap-anywhere' } },
-  { header: 'Person affected', cell: ({ row }) => <UserCell user={row.original.target_user} /> }
+  { header: 'Person affected', cell: ({ row }) => <UserCell user={row.original.target_user} /> },
+  createTimeColumn('Time')
 ];
 
 export function AuditTable(props: {

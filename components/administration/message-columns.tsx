@@ -75,13 +75,13 @@ function ReadMessageButton({ message }: { message: ContactMessage }): ReactNode 
 
 export const MESSAGE_COLUMNS: ColumnDef<ContactMessage>[] = [
   {
+    header: 'Message',
+    cell: ({ row }) => <TextCell detail={row.original.message}>{row.original.subject}</TextCell>
+  },
+  {
     header: 'From',
     cell: ({ row }) => <TextCell detail={row.original.email}>{row.original.name}</TextCell>,
     meta: { className: 'min-w-60' }
-  },
-  {
-    header: 'Message',
-    cell: ({ row }) => <TextCell detail={row.original.message}>{row.original.subject}</TextCell>
   },
   createDateColumn('Received', (message) => message.created_at),
   {

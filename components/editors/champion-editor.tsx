@@ -33,9 +33,9 @@ export const CHAMPION_EDITOR: EntryEditor<ChampionDocument> = {
   description: 'Stories of learners. Ask for a person’s consent before you publish theirs.',
   icon: Trophy,
   columns: [
+    createStatusColumn<Entry<ChampionDocument>>(getPublicationStatus),
     { header: 'Company', accessorKey: 'document.company' },
     createFeaturedColumn(),
-    createStatusColumn<Entry<ChampionDocument>>(getPublicationStatus),
     createActionsColumn((entry) => (
       <DeletableEntryMenu
         type="champions"

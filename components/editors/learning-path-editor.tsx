@@ -48,9 +48,9 @@ export const LEARNING_PATH_EDITOR: EntryEditor<LearningPathDocument> = {
   description: 'Courses in a recommended order, with a badge and a certificate at the end.',
   icon: Route,
   columns: [
+    createStatusColumn((entry) => (entry.is_archived ? 'Archived' : 'Published')),
     createNumberColumn('Courses', ({ document }) => document.courses.length),
     createFeaturedColumn(),
-    createStatusColumn((entry) => (entry.is_archived ? 'Archived' : 'Published')),
     createActionsColumn((entry) => <LearningPathMenu entry={entry} />)
   ],
   schema: learningPathDocumentSchema,

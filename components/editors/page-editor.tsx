@@ -36,11 +36,11 @@ export const PAGE_EDITOR: EntryEditor<PageDocument> = {
     'Pages with their own address, such as About. Add one to a menu so that people find it.',
   icon: FileText,
   columns: [
+    createStatusColumn<Entry<PageDocument>>(getPublicationStatus),
     {
       header: 'Layout',
       accessorFn: ({ document }) => (document.no_layout ? 'No header or footer' : 'Standard')
     },
-    createStatusColumn<Entry<PageDocument>>(getPublicationStatus),
     createActionsColumn((entry) => (
       <DeletableEntryMenu
         type="pages"

@@ -38,8 +38,8 @@ export const POST_EDITOR: EntryEditor<PostDocument> = {
   description: 'News and articles. Publish now, schedule for later, or keep a draft.',
   icon: Newspaper,
   columns: [
-    createDateColumn('Date', ({ document }) => document.published_at ?? null),
     createStatusColumn(getPostStatus),
+    createDateColumn('Date', ({ document }) => document.published_at ?? null),
     createActionsColumn((entry) => (
       <DeletableEntryMenu
         type="posts"

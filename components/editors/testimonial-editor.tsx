@@ -30,11 +30,11 @@ export const TESTIMONIAL_EDITOR: EntryEditor<TestimonialDocument> = {
   description: 'Short quotes for the home page.',
   icon: Quote,
   columns: [
+    createStatusColumn<Entry<TestimonialDocument>>(getPublicationStatus),
     {
       header: 'Quote',
       cell: ({ row }) => <p className="line-clamp-2 max-w-md">{row.original.document.quote}</p>
     },
-    createStatusColumn<Entry<TestimonialDocument>>(getPublicationStatus),
     createActionsColumn((entry) => <DeletableEntryMenu type="testimonials" entry={entry} />)
   ],
   schema: testimonialDocumentSchema,

@@ -3,7 +3,7 @@ import { QUESTION_TYPE_LABELS } from '@/constants/question-types';
 import type { QuestionDefinition } from '@/lib/validation/questions';
 
 const MAX_SUMMARY_LENGTH = 140;
-const TEXT_CLASS_NAME = 'w-1/2 min-w-40 whitespace-pre-line wrap-anywhere';
+const TEXT_CLASS_NAME = 'min-w-40 whitespace-pre-line wrap-anywhere max-md:max-w-60 md:w-1/2';
 
 function summarizeMarkdown(markdown: string): string {
   const text = markdown.replace(/!?\[([^[\]]*)\]\([^()]*\)/g, '$1').replace(/\\(.)|[*`]/g, '$1');

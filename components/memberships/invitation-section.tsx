@@ -4,8 +4,9 @@ import type { ColumnDef } from '@tanstack/react-table';
 import { MailOpen } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { DataTable } from '@/components/tables/data-table';
-import { createActionsColumn } from '@/components/tables/row-menu';
+import { createActionsColumn, RowButtons } from '@/components/tables/row-menu';
 import { ListFilterInput } from '@/components/tables/table-toolbar';
+import { TextCell } from '@/components/tables/text-cells';
 import { createDateColumn } from '@/components/tables/value-columns';
 import { Button } from '@/components/ui/button';
 import { ConfirmButton } from '@/components/ui/confirm-button';
@@ -16,9 +17,12 @@ import { useListState } from '@/hooks/list-state';
 import { useInvitations, useResendInvitation, useWithdrawInvitation } from '@/hooks/memberships';
 import type { Invitation } from '@/types/memberships';
 
+function InviteeCell({ name, email }: Invitation): ReactNode {
+  return <TextCell detail={name && email}>{name || email}</TextCell>;
+}
+
 const COLUMNS: ColumnDef<Invitation>[] = [
-  { header: 'Email', accessorKey: 'email', meta: { className: 'font-medium' } },
-  { header: 'Name', accessorKey: 'name' },
+  { header: 'Person', cell: ({ row }) => <InviteeCell {...row.original} /> },
   { header: 'Role', cell: ({ row }) => (row.original.is_leader ? 'Leader' : 'Member') },
   createDateColumn('Sent', (invitation) => invitation.sent_at),
   createActionsColumn((invitation) => <InvitationActions invitation={invitation} />)
@@ -56,7 +60,7 @@ function InvitationActions({ invitation }: { invitation: Invitation }): ReactNod
   const withdrawal = useWithdrawInvitation();
 
   return (
-    <div className="flex justify-end gap-2">
+    <RowButtons>
       <Button
         variant="outline"
         size="sm"
@@ -79,6 +83,6 @@ function InvitationActions({ invitation }: { invitation: Invitation }): ReactNod
       >
         Withdraw
       </ConfirmButton>
-    </div>
+    </RowButtons>
   );
 }

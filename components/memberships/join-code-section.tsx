@@ -5,7 +5,7 @@ import { KeyRound } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { NewJoinCodeButton } from '@/components/memberships/new-join-code-button';
 import { DataTable } from '@/components/tables/data-table';
-import { createActionsColumn } from '@/components/tables/row-menu';
+import { createActionsColumn, RowButtons } from '@/components/tables/row-menu';
 import { ConfirmButton } from '@/components/ui/confirm-button';
 import { CopyButton } from '@/components/ui/copy-button';
 import { DateTime } from '@/components/ui/date-time';
@@ -69,7 +69,7 @@ function JoinCodeActions({ joinCode }: { joinCode: JoinCode }): ReactNode {
   const deletion = useDeleteJoinCode();
 
   return (
-    <div className="flex justify-end gap-2">
+    <RowButtons>
       {joinCode.status === 'active' && (
         <CopyButton size="sm" text={joinCode.url} label="Copy link" />
       )}
@@ -86,6 +86,6 @@ function JoinCodeActions({ joinCode }: { joinCode: JoinCode }): ReactNode {
       >
         Delete
       </ConfirmButton>
-    </div>
+    </RowButtons>
   );
 }

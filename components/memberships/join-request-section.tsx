@@ -3,7 +3,7 @@
 import type { ColumnDef } from '@tanstack/react-table';
 import type { ReactNode } from 'react';
 import { DataTable } from '@/components/tables/data-table';
-import { createActionsColumn } from '@/components/tables/row-menu';
+import { createActionsColumn, RowButtons } from '@/components/tables/row-menu';
 import { TextCell } from '@/components/tables/text-cells';
 import { createDateColumn } from '@/components/tables/value-columns';
 import { Button } from '@/components/ui/button';
@@ -61,7 +61,7 @@ function RequestActions({ request }: { request: JoinRequest }): ReactNode {
   const refusal = useDeclineJoinRequest();
 
   return (
-    <div className="flex justify-end gap-2 max-sm:flex-col">
+    <RowButtons>
       <Button
         size="sm"
         aria-label={`Approve ${request.display_name}`}
@@ -82,6 +82,6 @@ function RequestActions({ request }: { request: JoinRequest }): ReactNode {
       >
         Decline
       </ConfirmButton>
-    </div>
+    </RowButtons>
   );
 }

@@ -48,7 +48,7 @@ export function RosterImport(): ReactNode {
   );
 
   return (
-    <Card>
+    <Card className="max-sm:p-4">
       <CardHeader
         title="Invite people by email"
         description="Nothing is sent until you confirm the preview. Only new people get an invitation."

@@ -16,11 +16,15 @@ const STATUS_STYLES: Record<RosterRow['status'], { label: string; tone: StatusTo
 };
 
 const COLUMNS: ColumnDef<RosterRow>[] = [
-  { header: 'Line', accessorKey: 'line_number', meta: { className: 'w-16 tabular-nums' } },
+  {
+    header: 'Line',
+    accessorKey: 'line_number',
+    meta: { className: 'tabular-nums max-sm:pr-0 sm:w-16' }
+  },
   {
     header: 'Email',
     accessorKey: 'email',
-    meta: { className: 'max-sm:max-w-44 max-sm:wrap-anywhere' }
+    meta: { className: 'max-sm:max-w-44 max-sm:pr-0 max-sm:wrap-anywhere' }
   },
   {
     header: 'Status',

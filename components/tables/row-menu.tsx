@@ -10,6 +10,9 @@ import {
   DropdownMenuTrigger
 } from '@/components/ui/dropdown-menu';
 
+const PINNED_CLASS_NAME =
+  'right-0 inset-shadow-border max-md:last:sticky max-md:last:px-2 max-md:last:inset-shadow-[1px_0] max-md:[td&]:bg-inherit';
+
 interface RowMenuProps {
   /** Names the button: "Actions for …". */
   rowLabel: string;
@@ -35,12 +38,17 @@ export function RowMenu({ rowLabel, children }: RowMenuProps): ReactNode {
   );
 }
 
-/** The trailing column that holds each row's menu or buttons. */
+/** A row's buttons, which stack on a phone. */
+export function RowButtons({ children }: { children: ReactNode }): ReactNode {
+  return <div className="flex justify-end gap-2 max-sm:flex-col">{children}</div>;
+}
+
+/** The column of each row's menu or buttons. It stays in view while a narrow table scrolls. */
 export function createActionsColumn<Row>(renderActions: (row: Row) => ReactNode): ColumnDef<Row> {
   return {
     id: 'actions',
     header: () => <span className="sr-only">Actions</span>,
     cell: ({ row }) => renderActions(row.original),
-    meta: { className: 'w-0 text-right whitespace-nowrap' }
+    meta: { className: `w-0 text-right whitespace-nowrap ${PINNED_CLASS_NAME}` }
   };
 }

@@ -126,7 +126,7 @@ export function TableView<Row, Id extends string | number>({
         {table.getRowModel().rows.map((row) => (
           <TableRow
             key={row.id}
-            className={row.getIsSelected() ? 'bg-muted hover:bg-muted' : undefined}
+            className={row.getIsSelected() ? 'bg-muted md:hover:bg-muted' : undefined}
           >
             {row.getVisibleCells().map((cell) => (
               <TableCell key={cell.id} className={cell.column.columnDef.meta?.className}>

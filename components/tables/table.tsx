@@ -18,7 +18,7 @@ export function Table({ label, footer, className, ...props }: TableProps): React
         role="region"
         aria-label={`${label} table`}
         tabIndex={0}
-        className="relative overflow-x-auto rounded-t-xl -outline-offset-2"
+        className="relative overflow-x-auto rounded-t-xl -outline-offset-2 max-md:scroll-pr-32"
       >
         <table
           aria-label={label}
@@ -48,7 +48,12 @@ export function TableHeaderCell({ className, ...props }: ComponentProps<'th'>): 
 }
 
 export function TableRow({ className, ...props }: ComponentProps<'tr'>): ReactNode {
-  return <tr className={mergeClassNames('border-t hover:bg-secondary/60', className)} {...props} />;
+  return (
+    <tr
+      className={mergeClassNames('border-t bg-card md:hover:bg-secondary/60', className)}
+      {...props}
+    />
+  );
 }
 
 export function TableCell({ className, ...props }: ComponentProps<'td'>): ReactNode {

@@ -9,7 +9,7 @@ export function TextCell({
   children: ReactNode;
 }): ReactNode {
   return (
-    <div className="min-w-32 wrap-anywhere">
+    <div className="min-w-32 wrap-anywhere max-sm:max-w-52">
       <div className="font-medium">{children}</div>
       {detail && <p className="line-clamp-2 text-xs text-muted-foreground">{detail}</p>}
     </div>

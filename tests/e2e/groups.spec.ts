@@ -143,3 +143,15 @@ test('lets an administrator add a leader to a group', async ({ page }) => {
   await expect(page.getByRole('list', { name: 'Leaders' })).toContainText(member.displayName);
   await expectAccessiblePage(page);
 });
+
+test.describe('on a phone', () => {
+  test.use({ viewport: { width: 390, height: 900 } });
+
+  test('shows a row’s menu without scrolling the table', async ({ page }) => {
+    await openSection(page, await createLedGroup(), 'members');
+
+    const rowMenu = page.getByRole('button', { name: /^Actions for/ }).first();
+
+    await expect(rowMenu).toBeInViewport({ ratio: 1 });
+  });
+});

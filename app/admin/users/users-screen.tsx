@@ -37,14 +37,14 @@ export function UsersScreen(): ReactNode {
         <ListFilterInput label="Filter by name or email" list={list} />
         <Select
           aria-label="Role"
-          className="w-40"
+          className="w-40 max-sm:grow"
           options={ROLE_OPTIONS}
           value={list.filters.role}
           onValueChange={(role) => list.setFilters({ role })}
         />
         <Select
           aria-label="Status"
-          className="w-40"
+          className="w-40 max-sm:grow"
           options={STATUS_OPTIONS}
           value={list.filters.status}
           onValueChange={(status) => list.setFilters({ status })}
