@@ -11,8 +11,8 @@ interface EditorLayoutProps {
 export function EditorLayout({ settings, children }: EditorLayoutProps): ReactNode {
   return (
     <div className="grid grid-cols-1 items-start gap-4 xl:grid-cols-[minmax(0,1fr)_19rem]">
-      <Card className="grid grid-cols-1 gap-5">{children}</Card>
-      <Card className="grid grid-cols-1 gap-5">{settings}</Card>
+      <Card className="grid grid-cols-1 gap-5 max-sm:p-4">{children}</Card>
+      <Card className="grid grid-cols-1 gap-5 max-sm:p-4">{settings}</Card>
     </div>
   );
 }

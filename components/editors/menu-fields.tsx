@@ -43,6 +43,7 @@ export function MenuFields({ location, title }: MenuFieldsProps): ReactNode {
               key={id}
               id={id}
               label={label}
+              className="max-sm:pr-1 max-sm:[&>button]:w-7"
               actions={
                 <Button
                   variant="ghost"

@@ -27,7 +27,7 @@ function CandidateDetail({
       )}
       {due_date && (
         <span>
-          · {due_date < today ? 'was due' : 'due'} {formatDate(due_date, 'UTC', 'dayOfMonth')}
+          {due_date < today ? 'Was due' : 'Due'} {formatDate(due_date, 'UTC', 'dayOfMonth')}
         </span>
       )}
     </>

@@ -24,7 +24,7 @@ const SECTIONS = [
   { segment: 'settings', label: 'Settings', Icon: Settings }
 ];
 
-// On a phone the links scroll sideways, and the current one can start out of view.
+// On a tablet the links scroll sideways, and the current one can start out of view.
 function revealLink(link: HTMLAnchorElement | null): void {
   link?.scrollIntoView({ block: 'nearest', inline: 'center' });
 }
@@ -34,19 +34,25 @@ export function GroupNavigation(): ReactNode {
   const currentSegment = useSelectedLayoutSegment();
 
   return (
-    <nav aria-label="Group sections" className="relative mb-8 flex overflow-x-auto border-b">
+    <nav
+      aria-label="Group sections"
+      className="relative mb-8 grid grid-cols-4 overflow-x-auto border-b sm:flex"
+    >
       {SECTIONS.map(({ segment, label, Icon }) => (
         <Link
           key={label}
           ref={segment === currentSegment ? revealLink : undefined}
           href={getGroupPath(group.id, segment ? `/${segment}` : '')}
           aria-current={segment === currentSegment ? 'page' : undefined}
-          className="flex h-11 shrink-0 items-center gap-2 rounded-t-md border-b-2 border-transparent px-4 text-sm font-medium text-muted-foreground -outline-offset-2 transition-colors hover:text-foreground aria-[current=page]:border-primary-text aria-[current=page]:text-primary-text"
+          className="relative flex shrink-0 items-center gap-x-2 gap-y-1 rounded-t-md border-b-2 border-transparent py-2 text-xs font-medium text-muted-foreground -outline-offset-2 transition-colors hover:text-foreground aria-[current=page]:border-primary-text aria-[current=page]:text-primary-text max-sm:flex-col sm:h-11 sm:px-4 sm:text-sm"
         >
           <Icon className="size-4" />
           {label}
           {segment === 'add-people' && group.join_request_count > 0 && (
-            <StatusLabel tone="warning" className="px-2">
+            <StatusLabel
+              tone="warning"
+              className="px-2 max-sm:absolute max-sm:top-1 max-sm:right-2"
+            >
               {group.join_request_count}
               <span className="sr-only">waiting for approval</span>
             </StatusLabel>

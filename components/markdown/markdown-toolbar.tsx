@@ -36,7 +36,7 @@ export function MarkdownToolbar({
             key={label}
             variant="ghost"
             size="icon"
-            className="size-8"
+            className="h-8 w-7.5"
             aria-label={label}
             title={label}
             tabIndex={index === 0 ? 0 : -1}

@@ -26,7 +26,11 @@ function CertificateField({ name, resources }: CertificateFieldProps): ReactNode
   }));
 
   return (
-    <Field<AssignableResource | undefined> name={name} label="Certificate" className="flex-1">
+    <Field<AssignableResource | undefined>
+      name={name}
+      label="Certificate"
+      className="flex-1 max-sm:basis-full"
+    >
       {({ value, onChange, ...control }) => (
         <Select
           options={options}
@@ -53,7 +57,7 @@ export function RequirementFields(): ReactNode {
               key={id}
               role="group"
               aria-label={`Requirement ${index + 1}`}
-              className="flex items-start gap-2"
+              className="flex items-start gap-2 max-sm:flex-wrap max-sm:border-b max-sm:pb-4"
             >
               <CertificateField name={`requirements.${index}.resource`} resources={resources} />
               <NumberField

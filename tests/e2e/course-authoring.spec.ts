@@ -190,3 +190,12 @@ test('restores an earlier revision into the builder', async ({ page }) => {
   await expect(page.getByText('Unpublished changes', { exact: true })).toBeVisible();
   await expectAccessiblePage(page);
 });
+
+test('scrolls to the fields of a step that is chosen on a phone', async ({ page }) => {
+  await page.setViewportSize({ width: 390, height: 700 });
+  await openBuilder(page, await createCourse());
+
+  await page.getByRole('link', { name: 'Lesson intro' }).click();
+
+  await expect(getTextbox(page, 'Content')).toBeInViewport();
+});

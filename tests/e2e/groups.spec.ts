@@ -154,4 +154,10 @@ test.describe('on a phone', () => {
 
     await expect(rowMenu).toBeInViewport({ ratio: 1 });
   });
+
+  test('shows the link to the last section without scrolling', async ({ page }) => {
+    await openSection(page, await createLedGroup(), 'members');
+
+    await expect(page.getByRole('link', { name: 'Settings' })).toBeInViewport();
+  });
 });

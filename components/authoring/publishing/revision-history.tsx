@@ -45,7 +45,7 @@ function RevisionRow({
           Revision {revision.number}
           {revision.is_current && <StatusLabel tone="success">Current</StatusLabel>}
         </p>
-        <p className="mt-0.5 truncate">
+        <p className="mt-0.5 wrap-anywhere">
           {revision.title} · {formatCount(revision.step_count, 'step')}
         </p>
         <p className="text-muted-foreground">

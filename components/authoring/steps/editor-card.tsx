@@ -15,7 +15,10 @@ export function EditorCard({ title, description, actions, children }: EditorCard
     <Card className="max-sm:p-4">
       <div className="mb-5 flex flex-wrap items-start gap-2">
         <div className="min-w-0 flex-1 basis-40">
-          <FocusedHeading className="font-semibold wrap-anywhere">{title}</FocusedHeading>
+          {/* Below the outline, the scroll margin brings the first fields into view too. */}
+          <FocusedHeading className="font-semibold wrap-anywhere max-xl:scroll-mb-[60dvh]">
+            {title}
+          </FocusedHeading>
           <p className="mt-1 text-sm wrap-anywhere text-muted-foreground">{description}</p>
         </div>
         <div className="flex items-center gap-2">{actions}</div>
