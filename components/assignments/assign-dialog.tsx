@@ -28,7 +28,9 @@ const formSchema = z
   })
   .refine(({ audience, user_ids }) => audience === 'everyone' || user_ids.length > 0, {
     path: ['user_ids'],
-    error: 'Choose at least one member.'
+    error: 'Choose at least one member.',
+    // By default zod skips a refinement while another field is invalid.
+    when: () => true
   });
 
 interface AssignDialogProps {

@@ -38,7 +38,7 @@ function MemberPicker(): ReactNode {
   const userIds = useWatch<{ user_ids: number[] }, 'user_ids'>({ name: 'user_ids' });
 
   return (
-    <div className="grid grid-cols-1 gap-3">
+    <div className="grid grid-cols-1 gap-3 sm:*:w-full">
       <ListFilterInput label="Filter by name or email" list={list} />
       <QueryBoundary
         query={useReport('members', list.params)}
@@ -48,7 +48,7 @@ function MemberPicker(): ReactNode {
           <CheckboxListField
             name="user_ids"
             label={`Members (${formatNumber(userIds.length)} chosen)`}
-            description={`Showing ${items.length} of ${formatCount(totalCount, 'match', 'matches')}.`}
+            description={`Showing ${items.length} of ${formatCount(totalCount, 'member')}.`}
             options={items.map(({ id, display_name, email }) => ({
               value: id,
               label: `${display_name} (${email})`

@@ -64,7 +64,7 @@ function SaveFailureAlert({ error }: { error: Error }): ReactNode {
       }
     >
       {hasServerMessage ? error.message : 'We can’t reach the academy.'} Keep this tab open until
-      they are.
+      your changes are saved.
     </Alert>
   );
 }

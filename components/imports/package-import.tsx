@@ -27,7 +27,12 @@ function describeTotalImpact(impacts: PublishImpact[]): string {
     (sum, impact) => sum + impact.losing_progress_count,
     0
   );
-  return `This import completes a course for ${formatCount(completingCount, 'learner')} and lowers the progress of ${formatCount(losingProgressCount, 'learner')}. Nobody loses a completion or a certificate.`;
+  const effects = [
+    completingCount > 0 && `completes a course for ${formatCount(completingCount, 'learner')}`,
+    losingProgressCount > 0 &&
+      `lowers the progress of ${formatCount(losingProgressCount, 'learner')}`
+  ];
+  return `This import ${effects.filter(Boolean).join(' and ')}. Nobody loses a completion or a certificate.`;
 }
 
 function PackageReview({ preview, file, onImported }: PackageReviewProps): ReactNode {

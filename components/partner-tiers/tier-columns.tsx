@@ -15,6 +15,10 @@ import type { PartnerTier } from '@/types/partner-tiers';
 function TierActions({ tier }: { tier: PartnerTier }): ReactNode {
   const { openDialog, getDialogProps } = useDialogs<'details' | 'deletion'>();
   const deletion = useDeletePartnerTier();
+  const groupNote =
+    tier.group_count > 0
+      ? `It leaves ${formatCount(tier.group_count, 'group')} without a tier.`
+      : 'No group has this tier.';
 
   return (
     <>
@@ -32,7 +36,7 @@ function TierActions({ tier }: { tier: PartnerTier }): ReactNode {
       <ConfirmDialog
         {...getDialogProps('deletion')}
         title={`Delete ${tier.name}?`}
-        description={`This deletes the tier and its requirements, and leaves ${formatCount(tier.group_count, 'group')} without a tier. Stored evidence exports stay.`}
+        description={`This deletes the tier and its requirements. ${groupNote} Stored evidence exports stay.`}
         confirmLabel="Delete tier"
         isDestructive
         onConfirm={() => deletion.mutateAsync(tier.id)}

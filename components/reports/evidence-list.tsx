@@ -56,7 +56,7 @@ export function EvidenceList(): ReactNode {
         <EmptyState
           icon={FileCheck}
           title="No evidence exported yet"
-          description="Choose Export evidence on the overview. Each export stays here, with the same figures months later."
+          description="A group with a partner tier exports evidence from its overview. Each export stays here, with the same figures months later."
         />
       }
     />

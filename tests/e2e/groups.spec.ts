@@ -86,6 +86,20 @@ test('assigns a learning path to one chosen member', async ({ page }) => {
   await expect(page.getByRole('row', { name: 'SOC Analyst' })).toContainText('1 member');
 });
 
+test('reports both missing choices of an assignment at once', async ({ page }) => {
+  await openSection(page, await createLedGroup(), 'assignments');
+  await page.getByRole('button', { name: 'Assign training' }).click();
+  await page.getByRole('radio', { name: 'Chosen members' }).click();
+  await page.getByRole('checkbox', { name: 'Ana Rivera' }).waitFor();
+
+  await page.getByRole('button', { name: 'Assign', exact: true }).click();
+
+  await expect(page.getByRole('dialog').getByRole('alert')).toHaveText([
+    'Choose a course or learning path.',
+    'Choose at least one member.'
+  ]);
+});
+
 test('reminds the overdue list in one click', async ({ page }) => {
   const company = await createOverdueGroup();
   await openSection(page, company, 'assignments');

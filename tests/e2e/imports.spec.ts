@@ -21,6 +21,7 @@ test('imports a package after its impact on learners is confirmed', async ({ pag
   await expect(page.getByText('1 learner would complete the course.')).toBeVisible();
   await expectAccessiblePage(page);
   await page.getByRole('button', { name: 'Import and publish' }).click();
+  await expect(page.getByText('This import completes a course for 1 learner.')).toBeVisible();
   await page.getByRole('alertdialog').getByRole('button', { name: 'Import and publish' }).click();
 
   await expect(page.getByText('Imported “Partner package”')).toBeVisible();

@@ -70,7 +70,7 @@ export function QuizSettingsForm({ quiz }: { quiz: DraftQuiz }): ReactNode {
             label="Questions in each attempt"
             min={1}
             placeholder="All, in order"
-            description="Drawn at random."
+            description="Enter a number to draw them at random."
           />
           <TimeLimitField />
           <NumberField
