@@ -5,8 +5,8 @@ import { AdminSection } from '@/components/administration/admin-section';
 import { CampaignTable } from '@/components/administration/campaign-table';
 import { CourseDropOff } from '@/components/administration/course-drop-off';
 import { OverviewActivity, PERIOD_LABELS } from '@/components/administration/overview-activity';
+import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { MetricGridSkeleton } from '@/components/ui/metric-tile';
-import { PageHeading } from '@/components/ui/page-heading';
 import { QueryBoundary } from '@/components/ui/query-boundary';
 import { Select } from '@/components/ui/select';
 import { createSelectOptions } from '@/components/ui/select-options';
@@ -30,7 +30,7 @@ export function OverviewScreen(): ReactNode {
 
   return (
     <>
-      <PageHeading
+      <AdminPageHeader
         title="Overview"
         description="Who joins the academy, what they finish, and where they stop."
         actions={

@@ -1,11 +1,12 @@
 import { Eye, Send } from 'lucide-react';
 import { useRouter } from 'next/navigation';
 import type { ReactNode } from 'react';
+import { COURSE_LIST_LINK } from '@/components/authoring/course-list/course-list-link';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { Button } from '@/components/ui/button';
 import { useBuilderSelection, useCourseBuilder, useDraftState } from '@/hooks/course-draft';
 import { hasUnsavedChanges } from '@/lib/client/drafts/draft-session';
-import { COURSE_LIST_PATH, getPreviewPath } from '@/lib/domain/drafts/builder-paths';
+import { getPreviewPath } from '@/lib/domain/drafts/builder-paths';
 import { getDraftTitle } from '@/lib/domain/drafts/draft-steps';
 import { CourseStatusLabels } from './course-status-labels';
 import { RevisionHistoryButton } from './publishing/revision-history';
@@ -46,7 +47,7 @@ export function BuilderHeader({ isChecking, onPublish }: BuilderHeaderProps): Re
   return (
     <AdminPageHeader
       title={title}
-      parentLinks={[{ label: 'Courses', href: COURSE_LIST_PATH }]}
+      parentLinks={[COURSE_LIST_LINK]}
       description={<CourseStatusLabels status={course.status} hasDraft={hasDraft} />}
       actions={
         <>

@@ -70,7 +70,8 @@ function revealLink(link: HTMLAnchorElement | null): void {
 
 export function AdminNavigation({ isCollapsed = false }: { isCollapsed?: boolean }): ReactNode {
   // A nested page, such as /admin/courses/7, belongs to the link of its first two segments.
-  const currentHref = usePathname().split('/').slice(0, 3).join('/');
+  const sectionHref = usePathname().split('/').slice(0, 3).join('/');
+  const currentHref = sectionHref === '/admin/quizzes' ? '/admin/courses' : sectionHref;
 
   function renderLink({ label, href, icon: Icon }: AdminLink): ReactNode {
     return (

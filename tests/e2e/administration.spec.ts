@@ -116,3 +116,21 @@ test('a missing record is explained, with no Retry', async ({ page }) => {
   await expect(page.getByText('We couldn’t find that')).toBeVisible();
   await expect(page.getByRole('button', { name: 'Retry' })).toBeHidden();
 });
+
+for (const [section, listName] of [
+  ['users', 'Users'],
+  ['courses', 'Courses'],
+  ['quizzes', 'Courses']
+]) {
+  test(`a missing record in /admin/${section} links back to ${listName}`, async ({ page }) => {
+    await page.goto(`/admin/${section}/999999`);
+
+    await expect(page.getByRole('main').getByRole('link', { name: listName })).toBeVisible();
+  });
+}
+
+test('marks Courses as the section of a quiz’s statistics', async ({ page }) => {
+  await page.goto(`/admin/quizzes/${(await createCourse()).stepIds.exam}`);
+
+  await expect(page.getByRole('complementary').locator('[aria-current]')).toHaveText('Courses');
+});

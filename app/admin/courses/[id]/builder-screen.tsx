@@ -3,6 +3,8 @@
 import type { ReactNode } from 'react';
 import { BuilderSkeleton } from '@/components/authoring/builder-layout';
 import { CourseBuilder } from '@/components/authoring/course-builder';
+import { COURSE_LIST_LINK } from '@/components/authoring/course-list/course-list-link';
+import { AdminRecordBoundary } from '@/components/layout/admin-record-boundary';
 import { QueryBoundary } from '@/components/ui/query-boundary';
 import { useAuthoredCourse, useInitialDraft } from '@/hooks/authored-courses';
 
@@ -11,12 +13,17 @@ export function BuilderScreen({ courseId }: { courseId: number }): ReactNode {
   const draftQuery = useInitialDraft(courseId);
 
   return (
-    <QueryBoundary query={courseQuery} skeleton={<BuilderSkeleton />}>
+    <AdminRecordBoundary
+      fallbackTitle="Course builder"
+      listLink={COURSE_LIST_LINK}
+      query={courseQuery}
+      skeleton={<BuilderSkeleton />}
+    >
       {(course) => (
         <QueryBoundary query={draftQuery} skeleton={<BuilderSkeleton />}>
           {(draft) => <CourseBuilder course={course} initialDraft={draft} />}
         </QueryBoundary>
       )}
-    </QueryBoundary>
+    </AdminRecordBoundary>
   );
 }

@@ -2,7 +2,9 @@
 
 import { ClipboardCheck, Gauge, Target, Users } from 'lucide-react';
 import { useState, type ReactNode } from 'react';
+import { COURSE_LIST_LINK } from '@/components/authoring/course-list/course-list-link';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
+import { AdminRecordBoundary } from '@/components/layout/admin-record-boundary';
 import { QuestionStatisticsCard } from '@/components/quizzes/administration/question-statistics-card';
 import { RegradeButton } from '@/components/quizzes/administration/regrade-button';
 import { MetricGrid, MetricTile } from '@/components/ui/metric-tile';
@@ -76,14 +78,19 @@ export function QuizStatisticsScreen({ quizId }: { quizId: number }): ReactNode 
   );
 
   return (
-    <QueryBoundary query={quizQuery} skeleton={<QuizStatisticsSkeleton />}>
+    <AdminRecordBoundary
+      fallbackTitle="Quiz statistics"
+      listLink={COURSE_LIST_LINK}
+      query={quizQuery}
+      skeleton={<QuizStatisticsSkeleton />}
+    >
       {(quiz) => (
         <>
           <AdminPageHeader
             title={quiz.title}
             description="How learners answer each question. A popular wrong answer can mean an unclear question or a wrong answer key."
             parentLinks={[
-              { label: 'Courses', href: '/admin/courses' },
+              COURSE_LIST_LINK,
               { label: quiz.course_title, href: `/admin/courses/${quiz.course_id}` }
             ]}
             actions={<RegradeButton quizId={quizId} title="Regrade all questions" />}
@@ -94,6 +101,6 @@ export function QuizStatisticsScreen({ quizId }: { quizId: number }): ReactNode 
           </div>
         </>
       )}
-    </QueryBoundary>
+    </AdminRecordBoundary>
   );
 }

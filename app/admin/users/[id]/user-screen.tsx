@@ -5,13 +5,15 @@ import { AccountAccess } from '@/components/administration/account-access';
 import { AccountStatusLabel } from '@/components/administration/account-columns';
 import { AccountRecords } from '@/components/administration/account-records';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
+import { AdminRecordBoundary } from '@/components/layout/admin-record-boundary';
 import { TableSkeleton } from '@/components/tables/table';
 import { Card, CardHeader } from '@/components/ui/card';
 import { DateTime } from '@/components/ui/date-time';
 import { PageHeadingSkeleton } from '@/components/ui/page-heading';
-import { QueryBoundary } from '@/components/ui/query-boundary';
 import { Skeleton } from '@/components/ui/skeleton';
 import { useAccount } from '@/hooks/administration';
+
+const USER_LIST_LINK = { label: 'Users', href: '/admin/users' };
 
 function UserSkeleton(): ReactNode {
   return (
@@ -27,7 +29,12 @@ export function UserScreen({ userId }: { userId: number }): ReactNode {
   const accountQuery = useAccount(userId);
 
   return (
-    <QueryBoundary query={accountQuery} skeleton={<UserSkeleton />}>
+    <AdminRecordBoundary
+      fallbackTitle="User"
+      listLink={USER_LIST_LINK}
+      query={accountQuery}
+      skeleton={<UserSkeleton />}
+    >
       {(account) => (
         <>
           <AdminPageHeader
@@ -39,7 +46,7 @@ export function UserScreen({ userId }: { userId: number }): ReactNode {
               </>
             }
             actions={<AccountStatusLabel status={account.status} />}
-            parentLinks={[{ label: 'Users', href: '/admin/users' }]}
+            parentLinks={[USER_LIST_LINK]}
           />
           <Card className="mb-8">
             <CardHeader title="Access" />
@@ -48,6 +55,6 @@ export function UserScreen({ userId }: { userId: number }): ReactNode {
           <AccountRecords account={account} />
         </>
       )}
-    </QueryBoundary>
+    </AdminRecordBoundary>
   );
 }
