@@ -5,7 +5,9 @@ import type { ListParams, ListSorting } from '@/lib/client/requests';
 const TABLE_PAGE_SIZE = 25;
 const FILTER_DELAY_MS = 200;
 
-interface ListOptions<Filters> {
+export interface ListOptions<Filters> {
+  /** The initial page. Starts at 1. */
+  page?: number;
   sorting?: ListSorting;
   /** The initial filters. A filter whose value is '' or null is left out of the request. */
   filters?: Filters;
@@ -42,7 +44,7 @@ export function useListState<Filters extends object = object>(
   const [filters, replaceFilters] = useState(options.filters ?? ({} as Filters));
   const appliedFilters = useDebouncedValue(filters, FILTER_DELAY_MS);
 
-  const [selection, setSelection] = useState({ page: 1, sorting, appliedFilters });
+  const [selection, setSelection] = useState({ page: options.page ?? 1, sorting, appliedFilters });
   const isSameList = selection.sorting === sorting && selection.appliedFilters === appliedFilters;
   const page = isSameList ? selection.page : 1;
 

@@ -10,8 +10,8 @@ import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Select } from '@/components/ui/select';
 import { MEMBER_STATUSES } from '@/constants/reports';
-import { useListState } from '@/hooks/list-state';
 import { useReport } from '@/hooks/reports';
+import { useRestoredListState } from '@/hooks/restored-list-state';
 import { RENEWAL_WINDOW_DAYS } from '@/lib/domain/certificate-validity';
 import { formatNumber } from '@/lib/domain/format-number';
 
@@ -46,7 +46,7 @@ function SelectionActions({
 
 export function MemberTable(): ReactNode {
   const statusParam = useSearchParams().get('status');
-  const list = useListState({
+  const list = useRestoredListState({
     sorting: { orderby: 'display_name', order: 'asc' },
     filters: {
       filter: '',

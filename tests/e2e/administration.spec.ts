@@ -39,6 +39,19 @@ test('disables a user and finds the action in the audit log', async ({ page }) =
   await expectAccessiblePage(page);
 });
 
+test('keeps the user filter after a visit to one user', async ({ page }) => {
+  const user = await createUser({ lastName: randomUUID() });
+  await page.goto('/admin/users');
+  await page.getByLabel('Filter by name or email').fill(user.email);
+  await page.getByRole('link', { name: user.displayName }).click();
+  await expect(page.getByRole('heading', { name: user.displayName })).toBeVisible();
+
+  await page.goBack();
+
+  await expect(page.getByLabel('Filter by name or email')).toHaveValue(user.email);
+  await expect(page.getByRole('heading', { name: 'Users (1)' })).toBeVisible();
+});
+
 test('grants an attempt to a learner who has none left', async ({ page }) => {
   const { user, quizId } = await createEnrolledQuiz({ max_attempt_count: 1 });
   await failQuiz(user, quizId);

@@ -146,3 +146,13 @@ test('lets an administrator create a tier', async ({ page }) => {
 
   await expect(page.getByRole('row', { name })).toContainText('6 × Network Defense');
 });
+
+test('the link to all overdue members ignores an earlier name filter', async ({ page }) => {
+  await openCompany(page, '/members');
+  await page.getByLabel('Filter by name').fill('Nobody');
+  await page.getByRole('link', { name: 'Overview' }).click();
+
+  await page.getByRole('link', { name: 'View all 3' }).click();
+
+  await expect(page.getByRole('button', { name: 'Remind this list (3)' })).toBeVisible();
+});

@@ -5,10 +5,10 @@ import { AuditTable } from '@/components/administration/audit-table';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { FilterInput, ListFilterInput, TableToolbar } from '@/components/tables/table-toolbar';
 import { useAuditEvents } from '@/hooks/administration';
-import { useListState } from '@/hooks/list-state';
+import { useRestoredListState } from '@/hooks/restored-list-state';
 
 export function AuditLogScreen(): ReactNode {
-  const list = useListState({ filters: { actor: '', filter: '' } });
+  const list = useRestoredListState({ filters: { actor: '', filter: '' } });
   const eventsQuery = useAuditEvents(list.params);
 
   return (

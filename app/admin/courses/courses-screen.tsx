@@ -12,11 +12,11 @@ import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Select } from '@/components/ui/select';
 import { useAuthoredCourses } from '@/hooks/authored-courses';
-import { useListState } from '@/hooks/list-state';
+import { useRestoredListState } from '@/hooks/restored-list-state';
 
 export function CoursesScreen(): ReactNode {
   const [isCreating, setIsCreating] = useState(false);
-  const list = useListState({ filters: { filter: '', status: '' } });
+  const list = useRestoredListState({ filters: { filter: '', status: '' } });
   const coursesQuery = useAuthoredCourses(list.params);
   const isFiltered = Boolean(list.params.filter ?? list.params.status);
 

@@ -14,13 +14,13 @@ import { EmptyState } from '@/components/ui/empty-state';
 import { Select } from '@/components/ui/select';
 import { createSelectOptions } from '@/components/ui/select-options';
 import { useAccounts } from '@/hooks/administration';
-import { useListState } from '@/hooks/list-state';
+import { useRestoredListState } from '@/hooks/restored-list-state';
 
 const ROLE_OPTIONS = createSelectOptions({ '': 'Any role', ...ROLE_LABELS });
 const STATUS_OPTIONS = createSelectOptions({ '': 'Any status', ...ACCOUNT_STATUS_LABELS });
 
 export function UsersScreen(): ReactNode {
-  const list = useListState({
+  const list = useRestoredListState({
     sorting: { orderby: 'created_at', order: 'desc' },
     filters: { filter: '', role: '', status: '' }
   });
