@@ -60,7 +60,7 @@ export const ACCOUNT_QUIZ_COLUMNS: ColumnDef<QuizRow>[] = [
       return <StatusLabel tone={tone}>{label}</StatusLabel>;
     }
   },
-  createActionsColumn((quiz) => <GrantAttemptButton quiz={quiz} />)
+  createActionsColumn((quiz) => <GrantAttemptButton quiz={quiz} />, { isPinned: false })
 ];
 
 export const ACCOUNT_COURSE_COLUMNS: ColumnDef<AccountCourse>[] = [

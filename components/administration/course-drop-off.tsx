@@ -95,7 +95,9 @@ const COURSE_COLUMNS: ColumnDef<CourseTotals>[] = [
     ...createNumberColumn<CourseTotals>('Stopped', (course) => course.stopped_count),
     enableSorting: true
   },
-  createActionsColumn((course) => course.stopped_count > 0 && <StepsButton course={course} />)
+  createActionsColumn((course) => course.stopped_count > 0 && <StepsButton course={course} />, {
+    isPinned: false
+  })
 ];
 
 export function CourseDropOff({ courses }: { courses: CourseTotals[] }): ReactNode {

@@ -48,7 +48,7 @@ export const MAIL_COLUMNS: ColumnDef<UnsentMail>[] = [
   {
     header: 'Last error',
     accessorKey: 'error_message',
-    meta: { className: 'max-w-72 min-w-40 text-xs wrap-anywhere text-muted-foreground' }
+    meta: { className: 'max-w-72 min-w-40 wrap-anywhere text-muted-foreground [td&]:text-xs' }
   },
   createActionsColumn(({ id, status }) => status !== 'queued' && <RetryMailButton id={id} />)
 ];

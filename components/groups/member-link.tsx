@@ -25,10 +25,10 @@ export function MemberCell({
   children?: ReactNode;
 }): ReactNode {
   return (
-    <>
+    <div className="max-sm:max-w-36">
       <MemberLink member={member} />
       {children}
-      <p className="text-xs text-muted-foreground">{member.email}</p>
-    </>
+      <p className="text-xs text-muted-foreground max-sm:truncate">{member.email}</p>
+    </div>
   );
 }

@@ -27,11 +27,11 @@ export function ImageField(props: FieldProps): ReactNode {
       {({ value, onChange, ...control }) => (
         <div className="flex flex-wrap items-center gap-2">
           {value && <SelectedImage name={value} />}
-          <Button variant="outline" onClick={() => setIsPickerOpen(true)} {...control}>
+          <Button variant="outline" size="sm" onClick={() => setIsPickerOpen(true)} {...control}>
             {value ? 'Change image' : 'Choose an image'}
           </Button>
           {value && (
-            <Button variant="ghost" onClick={() => onChange(null)}>
+            <Button variant="ghost" size="sm" onClick={() => onChange(null)}>
               Remove image
             </Button>
           )}

@@ -11,11 +11,14 @@ export function createValidityColumns<Row extends CertificateFacts>(): ColumnDef
   return [
     createDateColumn('Issued', (row) => row.issued_on),
     createDateColumn('Expires', (row) => row.expires_on, 'Never'),
-    createActionsColumn((row) => (
-      <a href={row.verification_url} className="inline-link">
-        Verify
-      </a>
-    ))
+    createActionsColumn(
+      (row) => (
+        <a href={row.verification_url} className="inline-link">
+          Verify
+        </a>
+      ),
+      { isPinned: false }
+    )
   ];
 }
 

@@ -9,9 +9,10 @@ import {
   DropdownMenuContent,
   DropdownMenuTrigger
 } from '@/components/ui/dropdown-menu';
+import { mergeClassNames } from '@/lib/client/class-names';
 
 const PINNED_CLASS_NAME =
-  'right-0 inset-shadow-border max-md:last:sticky max-md:last:px-2 max-md:last:inset-shadow-[1px_0] max-md:[td&]:bg-inherit';
+  'right-0 inset-shadow-border max-md:sticky max-md:px-2 max-md:inset-shadow-[1px_0] max-md:[td&]:bg-inherit';
 
 interface RowMenuProps {
   /** Names the button: "Actions for …". */
@@ -43,12 +44,20 @@ export function RowButtons({ children }: { children: ReactNode }): ReactNode {
   return <div className="flex justify-end gap-2 max-sm:flex-col">{children}</div>;
 }
 
-/** The column of each row's menu or buttons. It stays in view while a narrow table scrolls. */
-export function createActionsColumn<Row>(renderActions: (row: Row) => ReactNode): ColumnDef<Row> {
+/**
+ * The trailing column that holds each row's menu or buttons. It stays in view while a narrow table
+ * scrolls. Pass `isPinned: false` where the row's data matters more, or most rows have no action.
+ */
+export function createActionsColumn<Row>(
+  renderActions: (row: Row) => ReactNode,
+  { isPinned = true } = {}
+): ColumnDef<Row> {
   return {
     id: 'actions',
     header: () => <span className="sr-only">Actions</span>,
     cell: ({ row }) => renderActions(row.original),
-    meta: { className: `w-0 text-right whitespace-nowrap ${PINNED_CLASS_NAME}` }
+    meta: {
+      className: mergeClassNames('w-0 text-right whitespace-nowrap', isPinned && PINNED_CLASS_NAME)
+    }
   };
 }

@@ -9,8 +9,8 @@ export function TextCell({
   children: ReactNode;
 }): ReactNode {
   return (
-    <div className="min-w-32 wrap-anywhere max-sm:max-w-52">
-      <div className="font-medium">{children}</div>
+    <div className="min-w-32 wrap-anywhere max-sm:max-w-56">
+      <div className="font-medium max-sm:max-w-44">{children}</div>
       {detail && <p className="line-clamp-2 text-xs text-muted-foreground">{detail}</p>}
     </div>
   );

@@ -8,7 +8,7 @@ function NewPassTable({ summary }: { summary: RegradeSummary }): ReactNode {
   const unlistedCount = summary.new_pass_count - summary.new_passes.length;
 
   return (
-    <Table label="Learners who would now pass">
+    <Table label="Learners who would now pass" className="max-md:w-full">
       <thead>
         <tr>
           <TableHeaderCell>Would now pass</TableHeaderCell>
