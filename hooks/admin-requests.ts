@@ -9,6 +9,8 @@ import {
 import { useRouter } from 'next/navigation';
 import { toast } from 'react-hot-toast';
 
+export const ADMIN_QUERY_KEY = ['administration'];
+
 /** Fetches at each visit. The previous result stays on screen while `params` change. */
 export function useAdminQuery<Result, Params>(
   queryName: string,
@@ -16,7 +18,7 @@ export function useAdminQuery<Result, Params>(
   params: Params
 ): UseQueryResult<Result> {
   return useQuery({
-    queryKey: ['administration', queryName, params],
+    queryKey: [...ADMIN_QUERY_KEY, queryName, params],
     queryFn: () => fetchResult(params),
     placeholderData: keepPreviousData,
     staleTime: 0

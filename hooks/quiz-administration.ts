@@ -1,5 +1,4 @@
 import {
-  keepPreviousData,
   useMutation,
   useQuery,
   useQueryClient,
@@ -7,6 +6,7 @@ import {
   type UseQueryResult
 } from '@tanstack/react-query';
 import { toast } from 'react-hot-toast';
+import { ADMIN_QUERY_KEY, useAdminQuery } from '@/hooks/admin-requests';
 import {
   fetchEssays,
   fetchQuestionStatistics,
@@ -29,16 +29,8 @@ import type {
   RegradeSummary
 } from '@/types/quiz-administration';
 
-const ESSAYS_KEY = 'essays';
-const STATISTICS_KEY = 'quiz-statistics';
-
 export function useEssays(query: EssayListQuery): UseQueryResult<Page<EssayResponse>> {
-  return useQuery({
-    queryKey: [ESSAYS_KEY, query],
-    queryFn: () => fetchEssays(query),
-    placeholderData: keepPreviousData,
-    staleTime: 0
-  });
+  return useAdminQuery('essays', fetchEssays, query);
 }
 
 export function useGradeEssay(
@@ -50,29 +42,24 @@ export function useGradeEssay(
     onSuccess: (mailStatus) => {
       toast.success(`Saved the grade for ${essay.learner_name}.`);
       showMailDelayNotice(mailStatus);
-      return queryClient.invalidateQueries({ queryKey: [ESSAYS_KEY] });
+      return queryClient.invalidateQueries({ queryKey: ADMIN_QUERY_KEY });
     }
   });
 }
 
 export function useQuizStatistics(quizId: number): UseQueryResult<QuizStatistics> {
-  return useQuery({
-    queryKey: [STATISTICS_KEY, quizId],
-    queryFn: () => fetchQuizStatistics(quizId),
-    staleTime: 0
-  });
+  return useAdminQuery('quiz-statistics', fetchQuizStatistics, quizId);
 }
 
 export function useQuestionStatistics(
   quizId: number,
   params: ListParams
 ): UseQueryResult<Page<QuestionStatistics>> {
-  return useQuery({
-    queryKey: [STATISTICS_KEY, quizId, params],
-    queryFn: () => fetchQuestionStatistics(quizId, params),
-    placeholderData: keepPreviousData,
-    staleTime: 0
-  });
+  return useAdminQuery(
+    `question-statistics/${quizId}`,
+    () => fetchQuestionStatistics(quizId, params),
+    params
+  );
 }
 
 export function useRegradePreview(
@@ -96,7 +83,7 @@ export function useRegradeQuiz(
     onSuccess: (result) => {
       toast.success(`Regraded ${formatCount(result.attempt_count, 'attempt')}.`);
       showMailDelayNotice(result);
-      return queryClient.invalidateQueries({ queryKey: [STATISTICS_KEY, quizId] });
+      return queryClient.invalidateQueries({ queryKey: ADMIN_QUERY_KEY });
     }
   });
 }
