@@ -2,9 +2,9 @@ import { readdirSync } from 'node:fs';
 import path from 'node:path';
 import {
   expect,
-  expectAccessibleColors,
   expectAccessiblePage,
   logInAs,
+  recheckAccessibility,
   test
 } from './support/fixtures';
 import {
@@ -63,12 +63,12 @@ for (const [role, routes] of Object.entries(ROUTES_BY_ROLE)) {
       await waitForContent(page);
       await expectAccessiblePage(page);
       await selectTheme(page, 'light');
-      await expectAccessibleColors(page);
+      await recheckAccessibility(page);
 
       await page.setViewportSize(PHONE_VIEWPORT);
-      await expectAccessiblePage(page);
+      await recheckAccessibility(page);
       await selectTheme(page, 'dark');
-      await expectAccessibleColors(page);
+      await recheckAccessibility(page);
 
       await expect(page.locator('html')).toHaveJSProperty('scrollWidth', PHONE_VIEWPORT.width);
       expect(failedUrls).toEqual([]);

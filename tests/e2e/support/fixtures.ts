@@ -1,8 +1,10 @@
 import AxeBuilder from '@axe-core/playwright';
 import { test as baseTest, expect, type Page } from '@playwright/test';
 
-const WCAG_TAGS = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'];
-const COLOR_RULES = ['color-contrast', 'link-in-text-block'];
+const AXE_OPTIONS = {
+  runOnly: ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'],
+  resultTypes: ['violations']
+};
 
 export { expect };
 
@@ -31,19 +33,21 @@ export async function logInAs(page: Page, user) {
   );
 }
 
-async function expectNoViolations(page: Page, runOnly) {
-  const { violations } = await new AxeBuilder({ page })
-    .options({ runOnly, resultTypes: ['violations'] })
-    .analyze();
+function expectNoViolations(violations) {
   expect(violations.map(({ id, nodes }) => `${id}: ${nodes[0].html}`)).toEqual([]);
 }
 
 /** Checks the current screen against WCAG 2.2 AA. Wait for its content first. */
-export function expectAccessiblePage(page: Page) {
-  return expectNoViolations(page, { type: 'tag', values: WCAG_TAGS });
+export async function expectAccessiblePage(page: Page) {
+  const { violations } = await new AxeBuilder({ page }).options(AXE_OPTIONS).analyze();
+  expectNoViolations(violations);
 }
 
-/** Runs only the WCAG 2.2 AA rules whose result depends on the theme. */
-export function expectAccessibleColors(page: Page) {
-  return expectNoViolations(page, { type: 'rule', values: COLOR_RULES });
+/** Repeats `expectAccessiblePage` in the same document, without the cost of injecting axe again. */
+export async function recheckAccessibility(page: Page) {
+  const violations = await page.evaluate(
+    async (options) => (await window.axe.run(options)).violations,
+    AXE_OPTIONS
+  );
+  expectNoViolations(violations);
 }
