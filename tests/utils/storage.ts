@@ -1,16 +1,29 @@
-import { readdir, rename, rm, writeFile } from 'node:fs/promises';
+import { readdir, rename, rm, symlink, writeFile } from 'node:fs/promises';
 
-/** Replaces the storage directory with a file while `runAction` runs. chmod would not stop root. */
-export async function runWithBrokenStorage<Result>(runAction: () => Promise<Result>) {
+// chmod would not stop root, so these helpers replace the storage directory.
+async function runWithReplacedStorage<Result>(
+  createReplacement: (directory: string) => Promise<void>,
+  runAction: () => Promise<Result>
+) {
   const directory = process.env.STORAGE_DIRECTORY;
   await rename(directory, `${directory}.original`);
-  await writeFile(directory, '');
+  await createReplacement(directory);
   try {
     return await runAction();
   } finally {
     await rm(directory);
     await rename(`${directory}.original`, directory);
   }
+}
+
+/** While `runAction` runs, every write fails and every file is missing. */
+export function runWithBrokenStorage<Result>(runAction: () => Promise<Result>) {
+  return runWithReplacedStorage((directory) => writeFile(directory, ''), runAction);
+}
+
+/** While `runAction` runs, the directory is a link to itself, so every read fails with ELOOP. */
+export function runWithUnreadableStorage<Result>(runAction: () => Promise<Result>) {
+  return runWithReplacedStorage((directory) => symlink(directory, directory), runAction);
 }
 
 export async function listStoredFiles() {

@@ -1,4 +1,6 @@
 import { startLinkedInFake } from '@/dev/fakes/linkedin';
+import { getLockedUser } from '@/services/accounts/users';
+import { recoverAccount } from '@/services/registration/account-recovery';
 import { createEmailAddress, createUser } from '@/tests/factories/users';
 import {
   getProfile,
@@ -10,6 +12,7 @@ import {
   validateToken
 } from '@/tests/utils/accounts';
 import { createApiClient } from '@/tests/utils/api-client';
+import { runDuringTransaction } from '@/tests/utils/transactions';
 
 const VERIFIED_EMAIL = { is_email_shared: 'on', is_email_verified: 'on' };
 const UNVERIFIED_EMAIL = { is_email_shared: 'on' };
@@ -53,8 +56,8 @@ async function logInWithLinkedIn(email: string, consent = VERIFIED_EMAIL) {
   return submitCallback(authorization, await grantConsent(authorization, email, consent));
 }
 
-function submitRegistration(previousResponse, email: string) {
-  const details = { email, first_name: 'Noor', last_name: 'Haddad', country: 'JO' };
+function submitRegistration(previousResponse, email: string, overrides = {}) {
+  const details = { email, first_name: 'Noor', last_name: 'Haddad', country: 'JO', ...overrides };
   return getWithCookie(previousResponse, '/api/core/linkedin/sso/register', details);
 }
 
@@ -78,6 +81,19 @@ describe('the authorization flow', () => {
     const { body } = await submitCallback(await startAuthorization(), callback);
 
     expect(body.code).toBe('provider_flow_invalid');
+  });
+
+  test('accepts the academy’s own client_id and redirect_uri', async () => {
+    const user = await createUser();
+    const authorization = await startAuthorization();
+
+    const { body: auth } = await submitCallback(authorization, {
+      ...(await grantConsent(authorization, user.email)),
+      client_id: process.env.LINKEDIN_CLIENT_ID,
+      redirect_uri: 'https://academy.example/login/linkedin'
+    });
+
+    expect((await getProfile(auth)).id).toBe(user.id);
   });
 
   test.each(['linkedinCode', 'client_id', 'redirect_uri'])('refuses a wrong %s', async (name) => {
@@ -109,6 +125,24 @@ describe('registration', () => {
   test('takes the verified address and the picture from the provider', async () => {
     expect(await getProfile(await registerWithLinkedIn())).toMatchObject({
       is_email_confirmed: true,
+      details: { profile_image: { url: expect.stringMatching(/^\/api\/core\/files\//) } }
+    });
+  });
+
+  test('stores the submitted details, and ignores profileImage', async () => {
+    const email = createEmailAddress();
+
+    const { body: auth } = await submitRegistration(await logInWithLinkedIn(email), email, {
+      state: 'Irbid',
+      profileImage: 'other.png'
+    });
+
+    expect(await getProfile(auth)).toMatchObject({
+      email,
+      first_name: 'Noor',
+      last_name: 'Haddad',
+      country: 'JO',
+      state: 'Irbid',
       details: { profile_image: { url: expect.stringMatching(/^\/api\/core\/files\//) } }
     });
   });
@@ -197,5 +231,17 @@ describe('an existing account', () => {
     await resetPassword(await requestResetToken(email));
 
     expect((await logInWithLinkedIn(email, UNVERIFIED_EMAIL)).status).toBe(expectedStatus);
+  });
+
+  test('does not restore an unverified identity that a concurrent reset unlinks', async () => {
+    const { id, user_email: email } = await registerWithLinkedIn(UNVERIFIED_EMAIL);
+
+    const { body } = await runDuringTransaction(
+      async (transaction) =>
+        recoverAccount(transaction, await getLockedUser(transaction, id), null),
+      () => logInWithLinkedIn(email, UNVERIFIED_EMAIL)
+    );
+
+    expect(body.code).toBe('provider_email_unverified');
   });
 });

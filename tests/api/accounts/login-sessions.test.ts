@@ -20,6 +20,19 @@ async function createIdleUser(idleDayCount: number) {
   return user;
 }
 
+test('returns every field of the auth state at login', async () => {
+  const user = await createUser();
+
+  expect((await submitLogin(user.email)).body).toMatchObject({
+    id: user.id,
+    token: expect.any(String),
+    mfa_enabled: false,
+    user_display_name: 'Ana Rivera',
+    user_email: user.email,
+    user_nicename: 'ana-rivera'
+  });
+});
+
 test('logs in with the address in any letter case', async () => {
   const user = await createUser();
 
@@ -53,6 +66,15 @@ test('refuses a token from before a logout', async () => {
   await createApiClient(user).post('/api/auth/token/revoke');
 
   expect(await validateToken(user)).toBe('jwt_auth_invalid_token');
+});
+
+test('keeps the token of another device at a logout', async () => {
+  const user = await createUser();
+  const { body: otherDevice } = await submitLogin(user.email);
+
+  await createApiClient(user).post('/api/auth/token/revoke');
+
+  expect(await validateToken(otherDevice)).toBe('jwt_auth_valid_token');
 });
 
 test('refuses a token that has been idle for more than seven days', async () => {

@@ -76,6 +76,17 @@ describe('settings', () => {
     expect(await validateToken(user)).toBe('jwt_auth_valid_token');
   });
 
+  test.each([
+    [true, null, { token: null, mfa_method: 'email' }],
+    [false, 'email', { token: expect.any(String), mfa_enabled: false }]
+  ])('applies is_enabled %s to the next login', async (isEnabled, mfaMethod, expectedLogin) => {
+    const user = await createUser({ mfaMethod });
+
+    await setMfaMethod(user, 'email', isEnabled);
+
+    expect((await submitLogin(user.email)).body).toMatchObject(expectedLogin);
+  });
+
   test('keeps the enabled method when the other one is turned off', async () => {
     const { user } = await createTotpUser();
 
@@ -94,6 +105,24 @@ describe('email codes', () => {
       token: null,
       mfa_method: 'email'
     });
+  });
+
+  test('gives a working token for the mailed code', async () => {
+    const { user, challenge, code } = await startEmailLogin();
+
+    const { body: auth } = await submitMfaCode(challenge, code);
+
+    expect(auth).toMatchObject({ id: user.id, mfa_enabled: true });
+    expect(await validateToken(auth)).toBe('jwt_auth_valid_token');
+  });
+
+  test('does not mail the same code for every login', async () => {
+    const user = await createUser({ mfaMethod: 'email' });
+    for (let index = 0; index < 3; index++) await startMfaLogin(user);
+
+    const codes = (await receiveMail(user.email)).map(getMailCode);
+
+    expect(new Set(codes).size).toBeGreaterThan(1);
   });
 
   test('accepts a code once', async () => {

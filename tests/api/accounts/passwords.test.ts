@@ -1,4 +1,6 @@
 import { getDatabase } from '@/lib/server/database';
+import { hashPassword } from '@/services/accounts/password-hashes';
+import { replacePassword } from '@/services/accounts/passwords';
 import { createEmailAddress, createUser } from '@/tests/factories/users';
 import {
   NEW_PASSWORD,
@@ -15,6 +17,7 @@ import {
 } from '@/tests/utils/accounts';
 import { createApiClient } from '@/tests/utils/api-client';
 import { mailServer } from '@/tests/utils/mail-server';
+import { runDuringTransaction } from '@/tests/utils/transactions';
 
 describe('password reset', () => {
   test('sets the password without logging in', async () => {
@@ -125,6 +128,27 @@ describe('password change', () => {
 
     expect(await validateToken(user)).toBe('jwt_auth_invalid_token');
     expect(await validateToken(auth)).toBe('jwt_auth_valid_token');
+  });
+
+  test('accepts only the new password at the next login', async () => {
+    const user = await createUser();
+
+    await postWithPassword(user, CHANGE_PATH, { new_password: NEW_PASSWORD });
+
+    expect((await submitLogin(user.email)).body.code).toBe('jwt_auth_failed');
+    expect((await submitLogin(user.email, NEW_PASSWORD)).body.id).toBe(user.id);
+  });
+
+  test('refuses a concurrent login with the previous password', async () => {
+    const user = await createUser();
+    const passwordHash = await hashPassword(NEW_PASSWORD);
+
+    const { body } = await runDuringTransaction(
+      (transaction) => replacePassword(transaction, user.id, passwordHash),
+      () => submitLogin(user.email)
+    );
+
+    expect(body.code).toBe('jwt_auth_failed');
   });
 
   test('notifies the user', async () => {

@@ -26,6 +26,29 @@ async function createUserWithImage(content) {
 }
 
 describe('details', () => {
+  test('returns every saved field in the profile', async () => {
+    const user = await createUser();
+    const update = {
+      first_name: 'Eva',
+      last_name: 'Moreno',
+      display_name: 'Dr. M',
+      country: 'PT',
+      state: 'Porto',
+      time_zone: 'Europe/Lisbon'
+    };
+
+    await updateProfile(user, update);
+
+    expect(await getProfile(user)).toMatchObject({
+      ...update,
+      id: user.id,
+      email: user.email,
+      is_email_confirmed: true,
+      role: 'learner',
+      details: { profile_image: { url: null } }
+    });
+  });
+
   test('keeps the fields that an update omits', async () => {
     const user = await createUser({ state: 'Oregon' });
 

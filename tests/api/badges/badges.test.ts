@@ -1,5 +1,6 @@
 import { getDatabase } from '@/lib/server/database';
 import { startLearningPath } from '@/services/enrollments/learning-path-enrollments';
+import { createEnrolledQuiz, passQuiz } from '@/tests/factories/attempts';
 import { earnCertificate } from '@/tests/factories/certificates';
 import { completeSteps, createCourse, createLearningPath } from '@/tests/factories/courses';
 import { createUser } from '@/tests/factories/users';
@@ -21,6 +22,18 @@ test('awards the badge of a finished course', async () => {
     is_earned: true,
     badge: { title: 'Network Basics', icon: 'radar', hue: 'amber' }
   });
+});
+
+test('gives the badge to an update that follows the final pass', async () => {
+  const { user, course, quizId } = await createEnrolledQuiz();
+  await passQuiz(user, quizId);
+
+  expect(await requestBadge(user, `badge-update?course=${course.id}&quiz=${quizId}`)).toMatchObject(
+    {
+      is_earned: true,
+      badge: { type: 'course', resource_id: course.id }
+    }
+  );
 });
 
 test('awards nothing when an update names a quiz that was not passed', async () => {
@@ -51,6 +64,16 @@ test('awards the badge of a finished learning path', async () => {
 
   expect(badge).toMatchObject({ type: 'learning_path', title: 'Network Defender' });
   expect((await createApiClient(user).get(badge.credential_url)).status).toBe(200);
+});
+
+test('awards nothing when an update names an unfinished learning path', async () => {
+  const { user, course } = await earnCertificate();
+  const learningPath = await createLearningPath({ courses: [course, await createCourse()] });
+  await startLearningPath(user.id, learningPath.id);
+
+  const status = await requestBadge(user, `badge-update-path?path=${learningPath.id}`);
+
+  expect(status).toEqual({ is_earned: false, badge: null });
 });
 
 test('lists earned badges, then those in progress, then the rest', async () => {

@@ -1,5 +1,6 @@
 import { getDatabase } from '@/lib/server/database';
 import {
+  createCertificate,
   createCertificateTemplate,
   earnCertificate,
   setDaysUntilExpiry
@@ -8,6 +9,7 @@ import { completeSteps, createCourse, republishCourse } from '@/tests/factories/
 import { createGroup } from '@/tests/factories/groups';
 import { createUser } from '@/tests/factories/users';
 import { createApiClient } from '@/tests/utils/api-client';
+import { listOwnGroupIds } from '@/tests/utils/groups';
 
 function requestCertificate(user, query) {
   return createApiClient(user).get(`/api/lms/certificate?${new URLSearchParams(query)}`);
@@ -29,6 +31,31 @@ test('lists the certificate of a finished course', async () => {
       status: 'valid'
     }
   ]);
+});
+
+test('gives its owner the certificate of the requested course', async () => {
+  const first = await earnCertificate();
+  const second = await earnCertificate({ user: first.user });
+
+  for (const { user, query, certificate } of [first, second]) {
+    expect((await requestCertificate(user, query)).body.id).toBe(certificate.id);
+  }
+});
+
+test.each([{ id: 999_999 }, { type: 'learning_path' }])(
+  'finds no course certificate under %j',
+  async (overrides) => {
+    const { user, query } = await earnCertificate();
+
+    expect((await requestCertificate(user, { ...query, ...overrides })).status).toBe(404);
+  }
+);
+
+test('gives the latest renewal of a certificate', async () => {
+  const { user, course, query } = await earnCertificate();
+  const renewal = await createCertificate({ user, course, renewalCycle: 1 });
+
+  expect((await requestCertificate(user, query)).body.id).toBe(renewal.id);
 });
 
 test('issues nothing when a certificate is requested before the quiz is passed', async () => {
@@ -81,24 +108,26 @@ test('refuses a request that names neither a resource nor a token', async () => 
 
 test('keeps the name and title when the profile and the course are renamed', async () => {
   const { user, course, query } = await earnCertificate();
-  await getDatabase().user.update({ where: { id: user.id }, data: { lastName: 'Moreno' } });
+  const profile = await createApiClient(user).post(`/api/core/users/${user.id}`, {
+    last_name: 'Moreno'
+  });
   await republishCourse(course, { title: 'Networking 101' });
 
   const { body } = await requestCertificate(user, query);
 
+  expect(profile.body.display_name).toBe('Ana Moreno');
   expect(body).toMatchObject({ recipient_name: 'Ana Rivera', title: 'Network Basics' });
 });
 
 test('still verifies a certificate after its holder leaves their group', async () => {
-  const { user, certificate } = await earnCertificate();
-  await createGroup({ members: [user] });
-  await getDatabase().membership.updateMany({
-    where: { userId: user.id },
-    data: { endedAt: new Date() }
-  });
+  const user = await createUser();
+  const group = await createGroup({ members: [user] });
+  const { certificate } = await earnCertificate({ user });
+  await createApiClient(user).delete(`/api/core/users/groups/${group.id}`);
 
   const { body } = await requestCertificate(undefined, { token: certificate.verificationToken });
 
+  expect(await listOwnGroupIds(user)).toEqual([]);
   expect(body.status).toBe('valid');
 });
 

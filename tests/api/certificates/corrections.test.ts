@@ -40,6 +40,17 @@ test('refuses the PDF of a revoked certificate', async () => {
   expect((await createApiClient(user).get(revoked.pdf_url)).body.code).toBe('certificate_revoked');
 });
 
+test('reports no access to a revoked certificate', async () => {
+  const { user, certificate, query } = await earnCertificate();
+  await postCorrection(certificate, 'revoke');
+
+  const { body } = await createApiClient(user).get(
+    `/api/lms/access-cert-by-cert-id/${query.id}/${query.resource}`
+  );
+
+  expect(body).toEqual({ has_access: false });
+});
+
 test('audits concurrent revocations once', async () => {
   const { user, certificate } = await earnCertificate();
 

@@ -21,6 +21,8 @@ beforeAll(async () => {
     slug: 'ports',
     title: 'Ports',
     description: 'All about **ports**.',
+    level: 'intermediate',
+    duration_minutes: 45,
     categories: ['networks'],
     work_roles: ['PD-WRL-001'],
     is_featured: true,
@@ -38,6 +40,7 @@ beforeAll(async () => {
 
 test.each([
   ['', ['zones', 'firewalls', 'ports']],
+  ['per_page=100&order=desc&orderby=date', ['zones', 'firewalls', 'ports']],
   ['order=asc&orderby=date', ['ports', 'firewalls', 'zones']],
   ['order=asc&orderby=title', ['firewalls', 'ports', 'zones']],
   ['slug=ports', ['ports']],
@@ -53,6 +56,13 @@ test('describes a course with its rendered description and its references', asyn
   const { body } = await visitor.get('/api/lms/sfwd-courses?slug=ports');
 
   expect(body[0]).toMatchObject({
+    id: course.id,
+    title: 'Ports',
+    excerpt: 'Ports, protocols and addresses.',
+    level: 'intermediate',
+    duration_minutes: 45,
+    featured_media_id: null,
+    published_at: course.publishedAt.toISOString(),
     content_html: '<p>All about <strong>ports</strong>.</p>\n',
     category_ids: [category.id],
     cert_id: course.certificateTemplateId,

@@ -1,3 +1,4 @@
+import { completeStep } from '@/services/progress/complete-step';
 import {
   completeSteps,
   createCourse,
@@ -8,6 +9,7 @@ import {
 import { passQuiz } from '@/tests/factories/attempts';
 import { createUser } from '@/tests/factories/users';
 import { createApiClient } from '@/tests/utils/api-client';
+import { runDuringTransaction } from '@/tests/utils/transactions';
 
 let user, client, firstCourse, secondCourse, path;
 
@@ -35,12 +37,25 @@ async function fetchCertificateTitles() {
   return (await fetchTitles('/api/lms/certificates')).sort();
 }
 
+/** Runs `runAction` while the transaction that completes the second course is open. */
+async function runWhileSecondCourseCompletes(runAction) {
+  await completeSteps(user, secondCourse, ['intro']);
+  const completion = { userId: user.id, stepId: secondCourse.stepIds.exam };
+  await runDuringTransaction((transaction) => completeStep(transaction, completion), runAction);
+}
+
 test('finds a path by slug', async () => {
   expect(await fetchTitles(`/api/core/learning_paths?slug=${path.slug}`)).toEqual(['Path']);
 });
 
-test('a path’s duration is the total of its courses', async () => {
-  expect((await client.get(`/api/core/learning_paths/${path.id}`)).body.duration_minutes).toBe(75);
+test('describes a path with its courses and their total duration', async () => {
+  expect((await client.get(`/api/core/learning_paths/${path.id}`)).body).toMatchObject({
+    id: path.id,
+    slug: path.slug,
+    title: 'Path',
+    duration_minutes: 75,
+    courses: [{ id: firstCourse.id }, { id: secondCourse.id }]
+  });
 });
 
 test('lists the courses of a path in order', async () => {
@@ -80,6 +95,14 @@ test('reports whether the caller has started a path', async () => {
   await startPath();
 
   expect((await client.get(url)).body.is_started).toBe(true);
+});
+
+test('starting a path again changes nothing, not even its completion date', async () => {
+  await finishCourse(user, firstCourse);
+  await finishCourse(user, secondCourse);
+  const firstResult = await startPath();
+
+  expect(await startPath()).toEqual({ ...firstResult, is_started: true });
 });
 
 test('a course taken through a path issues its own certificate', async () => {
@@ -127,17 +150,17 @@ test('starting a path whose courses are all done completes it', async () => {
 
 test('completes a path once when its last two courses finish concurrently', async () => {
   await startPath();
+  await completeSteps(user, firstCourse, ['intro']);
 
-  await Promise.all([finishCourse(user, firstCourse), finishCourse(user, secondCourse)]);
+  await runWhileSecondCourseCompletes(() => completeSteps(user, firstCourse, ['exam']));
 
   expect(await fetchCertificateTitles()).toEqual(['First', 'Path', 'Second']);
 });
 
 test('completes a path that is started while its last course finishes', async () => {
   await finishCourse(user, firstCourse);
-  await completeSteps(user, secondCourse, ['intro']);
 
-  await Promise.all([startPath(), completeSteps(user, secondCourse, ['exam'])]);
+  await runWhileSecondCourseCompletes(startPath);
 
   expect(await fetchCertificateTitles()).toContain('Path');
 });

@@ -1,5 +1,6 @@
 import { getDatabase } from '@/lib/server/database';
-import { passQuiz, takeQuiz } from '@/tests/factories/attempts';
+import { completeStep } from '@/services/progress/complete-step';
+import { failQuiz, passQuiz, takeQuiz } from '@/tests/factories/attempts';
 import {
   buildLesson,
   buildQuiz,
@@ -13,6 +14,7 @@ import { createUser } from '@/tests/factories/users';
 import { createApiClient } from '@/tests/utils/api-client';
 import { receiveMail } from '@/tests/utils/jobs';
 import { countStatements } from '@/tests/utils/statements';
+import { runDuringTransaction } from '@/tests/utils/transactions';
 
 let user, client, course, stepIds;
 
@@ -38,6 +40,16 @@ function completeLesson(slug: string) {
   return client.post('/api/lms/lessons/complete', { lesson_id: stepIds[slug] });
 }
 
+async function isLessonComplete(slug: string) {
+  const { body } = await client.post('/api/lms/lessons/is-complete', { lesson_id: stepIds[slug] });
+  return body.is_complete;
+}
+
+async function isExamComplete() {
+  const { body } = await client.post('/api/lms/quizzes/is-complete', { quiz_id: stepIds.exam });
+  return body.is_complete;
+}
+
 test('serves the body of an unlocked lesson and of its first topic', async () => {
   expect((await client.get(`/api/lms/sfwd-lessons/${stepIds.ports}`)).body.content_html).toContain(
     'The body of ports.'
@@ -57,6 +69,25 @@ test('the player gets the step, the outline and the progress in one response', a
   });
 });
 
+test('the outlines of a course and of a lesson mark the caller’s completed and locked steps', async () => {
+  await completeTopic('ssh');
+
+  const { body: steps } = await client.get(`/api/lms/course/${course.id}/course-steps`);
+  const { body: topics } = await client.get(
+    `/api/lms/course/${course.id}/lesson-steps/${stepIds.ports}`
+  );
+
+  expect(topics).toMatchObject([
+    { id: stepIds.ssh, title: 'Topic ssh', is_complete: true, is_locked: false },
+    { id: stepIds.dns, title: 'Topic dns', is_complete: false, is_locked: false }
+  ]);
+  expect(steps).toMatchObject([
+    { id: stepIds.ports, is_complete: false, is_locked: false, children: topics },
+    { id: stepIds.summary, is_complete: false, is_locked: true },
+    { id: stepIds.exam, is_complete: false, is_locked: true }
+  ]);
+});
+
 test('no route returns the body of a locked lesson', async () => {
   const responses = await Promise.all([
     client.get(`/api/lms/sfwd-lessons/${stepIds.summary}`),
@@ -72,6 +103,14 @@ test('no route returns the body of a locked lesson', async () => {
   ]);
 
   expect(responses.map(({ bytes }) => bytes).join()).not.toContain('The body of summary');
+});
+
+test.each([
+  ['reading a locked lesson', () => client.get(`/api/lms/sfwd-lessons/${stepIds.summary}`)],
+  ['reading a locked topic', () => client.get(`/api/lms/sfwd-topic/${stepIds.dns}`)],
+  ['completing a locked topic', () => completeTopic('dns')]
+])('%s is refused', async (_action, sendRequest) => {
+  expect(await sendRequest()).toMatchObject({ status: 403, body: { code: 'step_locked' } });
 });
 
 test('a locked step cannot be completed, and names the step to finish first', async () => {
@@ -94,13 +133,12 @@ test('a lesson with incomplete children cannot be completed', async () => {
   expect((await completeLesson('ports')).status).toBe(409);
 });
 
-test('a lesson is complete when its children are', async () => {
+test('a lesson is complete once all its children are', async () => {
   await completeTopic('ssh');
+  expect(await isLessonComplete('ports')).toBe(false);
+
   await completeTopic('dns');
-
-  const { body } = await client.post('/api/lms/lessons/is-complete', { lesson_id: stepIds.ports });
-
-  expect(body.is_complete).toBe(true);
+  expect(await isLessonComplete('ports')).toBe(true);
 });
 
 test('completing a lesson whose children are complete adds no progress', async () => {
@@ -123,6 +161,18 @@ test('ten concurrent completions of the last step each succeed, with one row and
   expect(await receiveMail(user.email)).toHaveLength(1);
 });
 
+test('completing the last two steps concurrently completes the course', async () => {
+  await republishCourse(course, { is_linear: false });
+  await completeSteps(user, course, ['ssh', 'dns']);
+
+  const { body } = await runDuringTransaction(
+    (transaction) => completeStep(transaction, { userId: user.id, stepId: stepIds.exam }),
+    () => completeLesson('summary')
+  );
+
+  expect(body.progress_status).toBe('completed');
+});
+
 test('a quiz passed with 82% stays passed when its pass mark rises to 90', async () => {
   const [question] = buildQuiz('exam').questions;
   const questions = Array.from({ length: 50 }, (_, index) => ({
@@ -134,9 +184,7 @@ test('a quiz passed with 82% stays passed when its pass mark rises to 90', async
 
   await republishCourse(course, { steps: [buildQuiz('exam', { questions, pass_percentage: 90 })] });
 
-  expect(
-    (await client.post('/api/lms/quizzes/is-complete', { quiz_id: stepIds.exam })).body.is_complete
-  ).toBe(true);
+  expect(await isExamComplete()).toBe(true);
 });
 
 describe('with the lessons done and the quiz untouched', () => {
@@ -157,6 +205,14 @@ describe('with the lessons done and the quiz untouched', () => {
 
     expect(body.is_earned).toBe(false);
     expect((await client.get('/api/lms/certificates')).body).toEqual([]);
+  });
+
+  test('the quiz is complete after a pass, and not after a failure', async () => {
+    await failQuiz(user, stepIds.exam);
+    expect(await isExamComplete()).toBe(false);
+
+    await passQuiz(user, stepIds.exam);
+    expect(await isExamComplete()).toBe(true);
   });
 
   test('passing the quiz completes the course', async () => {

@@ -1,3 +1,4 @@
+import { getDatabase } from '@/lib/server/database';
 import { consumeRateLimit } from '@/lib/server/rate-limiter';
 import { INVITATIONS_PER_GROUP } from '@/services/memberships/rosters';
 import { getDateInDays } from '@/tests/factories/assignments';
@@ -39,6 +40,8 @@ test('lets a person invited as Ana@Example.com accept as ana@example.com', async
 
   await acceptInvitation(invitee);
 
+  const where = { email: { equals: 'ana@example.com', mode: 'insensitive' } };
+  expect(await getDatabase().user.count({ where })).toBe(1);
   expect(await listOwnGroupIds(invitee)).toEqual([group.id]);
 });
 

@@ -1,4 +1,4 @@
-import { createJoinRequest, createLedGroup } from '@/tests/factories/groups';
+import { createGroup, createJoinRequest, createLedGroup } from '@/tests/factories/groups';
 import { createUser } from '@/tests/factories/users';
 import { createApiClient } from '@/tests/utils/api-client';
 import { getOwnGroups, listOwnGroupIds } from '@/tests/utils/groups';
@@ -42,6 +42,15 @@ test('lists only the leaders of groups that have opted in', async () => {
   expect((await listLeaders('kestrel')).body).toEqual([
     { id: leader.id, display_name: 'Lena Fischer', group_id: group.id, group_name: 'Kestrel Open' }
   ]);
+});
+
+test('lists 10 of 11 leaders whose name matches', async () => {
+  const leaders = await Promise.all(
+    Array.from({ length: 11 }, () => createUser({ lastName: 'Okafor' }))
+  );
+  await createGroup({ leaders, acceptsJoinRequests: true });
+
+  expect((await listLeaders('oka')).body).toHaveLength(10);
 });
 
 test('refuses a filter of fewer than 3 characters', async () => {

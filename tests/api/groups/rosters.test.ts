@@ -1,5 +1,6 @@
 import AdmZip from 'adm-zip';
 import writeExcelFile from 'write-excel-file/node';
+import { getDatabase } from '@/lib/server/database';
 import { createInvitation, createLedGroup } from '@/tests/factories/groups';
 import { createEmailAddress, createUser } from '@/tests/factories/users';
 import { createApiClient } from '@/tests/utils/api-client';
@@ -46,7 +47,8 @@ test('reads semicolons, a BOM, a title, blank rows and E-Mail as it reads the cl
   const irregularCsv =
     '\ufeffStaff list;;\r\n\r\nLast name;E-Mail;First name\r\nŞahin;lucja@example.com;Łucja\r\n;;\r\nLee;bo@example.com;Bo\r\n';
 
-  expect(await previewPeople(irregularCsv)).toEqual(await previewPeople(CLEAN_CSV));
+  expect(await previewPeople(CLEAN_CSV)).toEqual(TABLE.slice(1));
+  expect(await previewPeople(irregularCsv)).toEqual(TABLE.slice(1));
 });
 
 test('reads an XLSX workbook', async () => {
@@ -162,10 +164,12 @@ test('adds nobody to the group before they accept', async () => {
 test('changes nothing and sends no mail for the same roster again', async () => {
   const email = createEmailAddress();
   await importRoster(email);
+  const invitation = await getDatabase().invitation.findFirst({ where: { email } });
 
   const { body } = await importRoster(email);
 
   expect(body.invited_count).toBe(0);
+  expect(await getDatabase().invitation.findMany({ where: { email } })).toEqual([invitation]);
   expect(await receiveMail(email)).toHaveLength(1);
 });
 

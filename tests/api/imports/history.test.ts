@@ -44,6 +44,18 @@ test.each(['UTC', 'Pacific/Pago_Pago', 'Pacific/Kiritimati'])(
   }
 );
 
+test('completes the course on the imported date', async () => {
+  const user = await createUser();
+
+  await importRows(`${user.email},firewalls,2025-06-01`);
+
+  const { body } = await client.get(`/api/lms/users/${user.id}/course-progress/${course.id}`);
+  expect(body).toMatchObject({
+    progress_status: 'completed',
+    completed_at: expect.stringMatching(/^2025-06-01T/)
+  });
+});
+
 test('sends no mail for an imported completion', async () => {
   const user = await createUser();
 

@@ -6,6 +6,7 @@ import { getDatabase } from '@/lib/server/database';
 import { getFileStorage } from '@/lib/server/file-storage';
 import { createSignedMediaUrl } from '@/services/media/media-access';
 import { createApiClient } from '@/tests/utils/api-client';
+import { runWithUnreadableStorage } from '@/tests/utils/storage';
 
 const visitor = createApiClient();
 
@@ -33,6 +34,22 @@ test('serves a document as an attachment', async () => {
   expect((await visitor.get(getMediaUrl(name))).headers.get('content-disposition')).toContain(
     `attachment; filename="${name}"`
   );
+});
+
+test('answers 503 while the storage is unreadable, and serves the file afterwards', async () => {
+  const url = getMediaUrl((await storeFile('public')).name);
+
+  const { status, body } = await runWithUnreadableStorage(() => visitor.get(url));
+
+  expect([status, body.code]).toEqual([503, 'storage_unavailable']);
+  expect((await visitor.get(url)).body).toBe('0123456789');
+});
+
+test('answers 404 for a file that is missing from the storage', async () => {
+  const { name, storageKey } = await storeFile('public');
+  await getFileStorage().deleteFile(storageKey);
+
+  expect((await visitor.get(getMediaUrl(name))).body.code).toBe('rest_not_found');
 });
 
 describe('a private file', () => {

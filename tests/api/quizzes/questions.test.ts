@@ -2,7 +2,7 @@ import { backdateAttempt } from '@/tests/factories/attempts';
 import { QUESTIONS, buildQuestions } from '@/tests/factories/questions';
 import { createAdministrator } from '@/tests/factories/users';
 import { createApiClient } from '@/tests/utils/api-client';
-import { createQuizClient } from './quiz-client';
+import { QUESTION_PARTS, createQuizClient } from './quiz-client';
 
 test('gives the settings of a quiz without its questions', async () => {
   const quiz = await createQuizClient({ question_draw_count: 2, questions: buildQuestions(3) });
@@ -31,14 +31,13 @@ test('answers every question call with 409 once the deadline has passed', async 
   const attempt = await quiz.startAttempt();
   await backdateAttempt(attempt, 61);
   const questionId = attempt.questions[0].id;
-  const parts = ['points', 'options', 'options/matrix', 'options/cloze', 'options/assessment'];
   const paths = [
     `quizzes/questions/${quiz.quizId}`,
     `quizzes/questions/${quiz.quizId}/steps`,
     'questions-paths',
     'sfwd-question',
     `sfwd-question/${questionId}`,
-    ...parts.map((part) => `quiz/${quiz.quizId}/question/${questionId}/${part}`)
+    ...QUESTION_PARTS.map((part) => `quiz/${quiz.quizId}/question/${questionId}/${part}`)
   ];
 
   const responses = await Promise.all(paths.map((path) => quiz.api.get(`/api/lms/${path}`)));
@@ -83,13 +82,33 @@ test('gives one question of an open attempt', async () => {
   );
 });
 
+test('does not serve a question of another quiz through an open attempt', async () => {
+  const [{ id }] = (await (await createQuizClient()).startAttempt()).questions;
+  const { api, quizId, startAttempt } = await createQuizClient();
+  await startAttempt();
+
+  expect((await api.get(`/api/lms/sfwd-question/${id}`)).body.code).toBe('no_open_attempt');
+  expect((await api.get(`/api/lms/quiz/${quizId}/question/${id}/options`)).status).toBe(404);
+});
+
+function buildOptions(...texts: string[]) {
+  return texts.map((text) => ({ id: expect.any(Number), text }));
+}
+
 test.each([
-  ['points', 'essay', ['points']],
-  ['options', 'single', ['options']],
-  ['options/matrix', 'matching', ['criteria', 'options']],
-  ['options/cloze', 'cloze', ['cloze_text', 'blank_count']],
-  ['options/assessment', 'survey', ['options']]
-])('gives the part %s of a question', async (part, questionName, fields) => {
+  ['points', 'essay', { points: 4 }],
+  ['options', 'single', { options: expect.arrayContaining(buildOptions('SSH', 'Telnet', 'FTP')) }],
+  [
+    'options/matrix',
+    'matching',
+    {
+      criteria: buildOptions('DNS', 'SMTP', 'NTP'),
+      options: expect.arrayContaining(buildOptions('Names', 'Mail', 'Time'))
+    }
+  ],
+  ['options/cloze', 'cloze', { cloze_text: 'Confidentiality, {{1}} and {{2}}.', blank_count: 2 }],
+  ['options/assessment', 'survey', { options: buildOptions('Not at all', 'Somewhat', 'Very') }]
+])('gives the part %s of a question', async (part, questionName, expectedPart) => {
   const quiz = await createQuizClient({ questions: [QUESTIONS[questionName]] });
   const [question] = (await quiz.startAttempt()).questions;
 
@@ -97,7 +116,8 @@ test.each([
     `/api/lms/quiz/${quiz.quizId}/question/${question.id}/${part}`
   );
 
-  expect(Object.entries(body)).toEqual(fields.map((field) => [field, question[field]]));
+  expect(body).toEqual(expectedPart);
+  expect(question).toMatchObject(body);
 });
 
 test('shows an administrator every question without an attempt', async () => {

@@ -2,6 +2,14 @@ import { createEnrolledQuiz } from '@/tests/factories/attempts';
 import { buildQuiz, republishCourse } from '@/tests/factories/courses';
 import { createApiClient } from '@/tests/utils/api-client';
 
+export const QUESTION_PARTS = [
+  'points',
+  'options',
+  'options/matrix',
+  'options/cloze',
+  'options/assessment'
+];
+
 /** Enrolls a learner in a new one-quiz course, and returns their calls to that quiz. */
 export async function createQuizClient(quizOverrides = {}, courseOverrides = {}) {
   const { user, course, quizId } = await createEnrolledQuiz(quizOverrides, courseOverrides);

@@ -2,6 +2,7 @@ import { getDatabase } from '@/lib/server/database';
 import { backdateAttempt, buildAnswer, getCorrectAnswers } from '@/tests/factories/attempts';
 import { QUESTIONS, buildQuestions } from '@/tests/factories/questions';
 import { USER_PASSWORD } from '@/tests/factories/users';
+import { validateToken } from '@/tests/utils/accounts';
 import { createApiClient } from '@/tests/utils/api-client';
 import { countStatements } from '@/tests/utils/statements';
 import { createQuizClient } from './quiz-client';
@@ -27,6 +28,7 @@ test('keeps 18 of 20 answers when the token expires and the learner logs in agai
   });
   const { body } = await createApiClient(login.body).post(`/api/lms/quiz/${quiz.quizId}/attempts`);
 
+  expect(await validateToken(quiz.user)).toBe('jwt_auth_invalid_token');
   expect(body).toMatchObject({ id: attempt.id, answers });
 });
 

@@ -1,7 +1,12 @@
-import { backdateAttempt, failQuiz, getCorrectAnswers } from '@/tests/factories/attempts';
+import {
+  backdateAttempt,
+  buildAnswer,
+  failQuiz,
+  getCorrectAnswers
+} from '@/tests/factories/attempts';
 import { buildLesson, buildQuiz } from '@/tests/factories/courses';
 import { QUESTIONS, buildQuestions } from '@/tests/factories/questions';
-import { createQuizClient } from './quiz-client';
+import { QUESTION_PARTS, createQuizClient } from './quiz-client';
 
 test('holds no answer key or explanation in any response about an open attempt', async () => {
   const quiz = await createQuizClient({
@@ -9,18 +14,40 @@ test('holds no answer key or explanation in any response about an open attempt',
     answer_visibility: 'after_submit'
   });
   const attempt = await quiz.startAttempt();
+  const paths = [
+    'sfwd-question',
+    `sfwd-quiz/${quiz.quizId}`,
+    `quizzes/questions/${quiz.quizId}`,
+    `player/${quiz.course.slug}/exam`,
+    `users/${quiz.user.id}/quiz-progress`,
+    ...attempt.questions.flatMap(({ id }) => [
+      `sfwd-question/${id}`,
+      ...QUESTION_PARTS.map((part) => `quiz/${quiz.quizId}/question/${id}/${part}`)
+    ])
+  ];
 
-  const responses = [
+  const responses = await Promise.all(paths.map((path) => quiz.api.get(`/api/lms/${path}`)));
+  const bodies = [
     attempt,
     await quiz.getAttempt(attempt),
     await quiz.getOverview(),
-    (await quiz.api.get('/api/lms/sfwd-question')).body
+    ...responses.map(({ body }) => body)
   ];
 
   expect(attempt.questions).toHaveLength(8);
-  expect(JSON.stringify(responses)).not.toMatch(
+  expect(responses.filter(({ status }) => status !== 200)).toEqual([]);
+  expect(JSON.stringify(bodies)).not.toMatch(
     /correct|accepted|explanation|plain text|zero trust|integrity/
   );
+});
+
+test('does not give the right option the same id in 30 identical questions', async () => {
+  const quiz = await createQuizClient({ questions: buildQuestions(30) });
+
+  const { questions } = await quiz.startAttempt();
+
+  const optionIds = questions.map((question) => buildAnswer(question, 'SSH').option_id);
+  expect(new Set(optionIds).size).toBeGreaterThan(1);
 });
 
 test('signs the media URLs of a prompt', async () => {

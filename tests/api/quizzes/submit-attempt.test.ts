@@ -34,6 +34,23 @@ test('fails 39 of 49 at a pass mark of 80 and says that it lacked 1 point', asyn
   });
 });
 
+test.each([
+  [40, 80],
+  [29, 58]
+])('passes %i of 50 at a pass mark of %i', async (correctCount, passPercentage) => {
+  const quiz = await createQuizClient({
+    questions: buildQuestions(50),
+    pass_percentage: passPercentage
+  });
+  const attempt = await quiz.startAttempt();
+  const answers = (await getCorrectAnswers(attempt)).slice(0, correctCount);
+
+  expect(await quiz.submitAttempt(attempt, answers)).toMatchObject({
+    percentage: passPercentage,
+    is_passed: true
+  });
+});
+
 test('leaves the quiz incomplete after a failed attempt', async () => {
   const quiz = await createQuizClient();
 

@@ -28,6 +28,7 @@ test('refuses an answer at minute 35', async () => {
   const { quiz, attempt, answers } = await startTimedAttempt(35);
 
   expect((await quiz.saveAnswers(attempt, answers)).status).toBe(409);
+  expect((await quiz.getAttempt(attempt)).answers).toEqual(answers.slice(0, 9));
 });
 
 test('ignores the answers of a late submission', async () => {

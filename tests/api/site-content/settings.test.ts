@@ -17,10 +17,11 @@ async function getPrimaryMenu() {
   return (await visitor.get('/api/core/nav?location=primary')).body;
 }
 
-test('returns the items of one menu in order', async () => {
-  await setMenus({ primary: [COURSES, CONTACT], footer: [CONTACT] });
+test.each(['primary', 'footer'])('returns the items of the %s menu in order', async (location) => {
+  const menus = { primary: [COURSES, CONTACT], footer: [CONTACT, COURSES] };
+  await setMenus(menus);
 
-  expect(await getPrimaryMenu()).toEqual([COURSES, CONTACT]);
+  expect((await visitor.get(`/api/core/nav?location=${location}`)).body).toEqual(menus[location]);
 });
 
 test('returns both menus, an empty one included', async () => {

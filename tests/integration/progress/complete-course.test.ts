@@ -7,6 +7,7 @@ import { getAccessibleStep } from '@/services/progress/step-access';
 import { createCourse, createLearningPath } from '@/tests/factories/courses';
 import { createUser } from '@/tests/factories/users';
 import { receiveMail } from '@/tests/utils/jobs';
+import { runDuringTransaction } from '@/tests/utils/transactions';
 
 const EARLIER_DATE = '2025-06-01T12:00:00.000Z';
 const LATER_DATE = '2025-09-01T12:00:00.000Z';
@@ -43,6 +44,20 @@ test('dates a learning path by its latest course, in whatever order they are rec
 
   await recordCompletion(path.courses[0], LATER_DATE);
   await recordCompletion(path.courses[1], EARLIER_DATE);
+
+  expect((await getLearningPathProgress(user.id, path.id)).completed_at).toBe(LATER_DATE);
+});
+
+test('completes a learning path whose two courses are recorded concurrently', async () => {
+  const path = await createLearningPath({ courses: [course, await createCourse()] });
+  await startLearningPath(user.id, path.id);
+  const completions = [{ userId: user.id, completedAt: new Date(EARLIER_DATE) }];
+
+  await runDuringTransaction(
+    (transaction) =>
+      completeCourse(transaction, { courseId: course.id, completions, shouldSendMail: false }),
+    () => recordCompletion(path.courses[1], LATER_DATE)
+  );
 
   expect((await getLearningPathProgress(user.id, path.id)).completed_at).toBe(LATER_DATE);
 });

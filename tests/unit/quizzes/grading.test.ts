@@ -39,14 +39,26 @@ test.each([
   expect(calculateShare(question, { text })).toBe(expectedShare);
 });
 
-test('rejects -ss for the case-sensitive answer key -sS', () => {
-  const question = buildAttemptQuestion({
-    type: 'free_answer',
-    accepted_answers: ['-sS'],
-    is_case_sensitive: true
+describe('with the case-sensitive answer key -sS', () => {
+  const answerKey = { accepted_answers: ['-sS'], is_case_sensitive: true };
+
+  test('a free answer accepts -sS and rejects -ss', () => {
+    const question = buildAttemptQuestion({ type: 'free_answer', ...answerKey });
+
+    expect(calculateShare(question, { text: '-sS' })).toBe(1);
+    expect(calculateShare(question, { text: '-ss' })).toBe(0);
   });
 
-  expect(calculateShare(question, { text: '-ss' })).toBe(0);
+  test('a blank accepts -sS and rejects -ss', () => {
+    const question = buildAttemptQuestion({
+      type: 'cloze_answer',
+      text: 'nmap {{1}}',
+      blanks: [answerKey]
+    });
+
+    expect(calculateShare(question, { blank_answers: ['-sS'] })).toBe(1);
+    expect(calculateShare(question, { blank_answers: ['-ss'] })).toBe(0);
+  });
 });
 
 test('gives no credit for a partly right answer by default', () => {
