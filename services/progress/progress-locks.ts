@@ -1,4 +1,5 @@
 import type { DatabaseClient } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
 
 // The first keys of our advisory locks. Unlike shared row locks, they cannot starve an editor.
 const COURSE_OUTLINE_LOCK = 7001;
@@ -12,7 +13,7 @@ export async function lockStepProgress(
   userId: number,
   stepId: number
 ): Promise<void> {
-  await transaction.$executeRaw`
+  await transaction.$executeRaw`${PREPARED}
     SELECT pg_advisory_xact_lock_shared(${COURSE_OUTLINE_LOCK}, (SELECT course_id FROM steps WHERE id = ${stepId}))
     FROM users WHERE id = ${userId} FOR NO KEY UPDATE`;
 }

@@ -1,4 +1,6 @@
 import type { DatabaseClient } from '@/lib/server/database';
+import { PREPARED } from '@/lib/server/prepared-statements';
+import { Prisma } from '@/prisma/generated/client';
 
 interface StepCompletionRecord {
   userId: number;
@@ -7,21 +9,33 @@ interface StepCompletionRecord {
   completedAt: Date;
 }
 
+/** A single row is passed as scalars, because PostgreSQL would plan `unnest` on every execution. */
+function selectCompletions(completions: StepCompletionRecord[]): Prisma.Sql {
+  const [completion] = completions;
+  if (completion && completions.length === 1) {
+    const { userId, stepId, completedAt } = completion;
+    return Prisma.sql`(
+      VALUES (${userId}::integer, ${stepId}::integer, ${completedAt.toISOString()}::timestamptz)
+    )`;
+  }
+  return Prisma.sql`unnest(
+    ${completions.map(({ userId }) => userId)}::integer[],
+    ${completions.map(({ stepId }) => stepId)}::integer[],
+    ${completions.map(({ completedAt }) => completedAt.toISOString())}::timestamptz[]
+  )`;
+}
+
 /** Stores completions of enrolled users and updates their counts. It does not complete the course. */
 export async function recordStepCompletions(
   transaction: DatabaseClient,
   courseId: number,
   completions: StepCompletionRecord[]
 ): Promise<void> {
-  await transaction.$executeRaw`
+  await transaction.$executeRaw`${PREPARED}
     WITH inserted AS (
       INSERT INTO step_completions (user_id, course_id, step_id, completed_at)
       SELECT "userId", ${courseId}, "stepId", "completedAt"
-      FROM unnest(
-        ${completions.map(({ userId }) => userId)}::integer[],
-        ${completions.map(({ stepId }) => stepId)}::integer[],
-        ${completions.map(({ completedAt }) => completedAt.toISOString())}::timestamptz[]
-      ) AS completion("userId", "stepId", "completedAt")
+      FROM ${selectCompletions(completions)} AS completion("userId", "stepId", "completedAt")
       ON CONFLICT DO NOTHING
       RETURNING user_id, completed_at
     )
