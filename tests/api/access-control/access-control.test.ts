@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { createApiClient } from '@/tests/utils/api-client';
 import { setUpLinkedInFake } from '@/tests/utils/linkedin';
 import { listOperations } from '@/tests/utils/routes';
-import { EVERYONE, createActors } from './actors';
+import { EVERYONE, getActors } from './actors';
 import { rules } from './all-rules';
 import { buildRequestPath, prepareSampleRequest } from './sample-requests';
 
@@ -39,7 +39,7 @@ test('has exactly one rule for each route', () => {
 });
 
 test.each(operations)('$method $routePath admits only its allowed roles', async (operation) => {
-  const actors = await createActors();
+  const actors = await getActors(operation);
   const sample = await prepareSampleRequest(operation, actors);
 
   expect(await findAdmittedRoles(operation, actors, sample)).toEqual(sample.allowedRoles);

@@ -25,6 +25,13 @@ export async function createActors() {
   return { nonMember, member, leader, otherLeader, administrator, group };
 }
 
+let sharedActors: ReturnType<typeof createActors> | undefined;
+
+/** Reads share one set of actors, to save time. A write gets its own, which it may change. */
+export function getActors({ method }) {
+  return method === 'GET' ? (sharedActors ??= createActors()) : createActors();
+}
+
 export interface AccessRule {
   /** The method and the route's directory, such as `GET /api/core/media/[id]`. */
   route: string;

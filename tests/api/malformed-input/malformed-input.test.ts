@@ -1,9 +1,10 @@
 import fc from 'fast-check';
 import { MAX_COURSE_DOCUMENT_BYTES } from '@/constants/limits';
+import { createAdministrator } from '@/tests/factories/users';
 import { createApiClient } from '@/tests/utils/api-client';
 import { setUpLinkedInFake } from '@/tests/utils/linkedin';
-import { listOperations } from '@/tests/utils/routes';
-import { createActors } from '../access-control/actors';
+import { fillRoutePath, listOperations } from '@/tests/utils/routes';
+import { getActors } from '../access-control/actors';
 import { buildRequestPath, prepareSampleRequest } from '../access-control/sample-requests';
 import { countFields, createMalformedRequests } from './arbitraries';
 
@@ -14,13 +15,10 @@ const oversizedBody = Buffer.alloc(MAX_COURSE_DOCUMENT_BYTES + 1);
 
 setUpLinkedInFake();
 
-async function prepareOperation(operation) {
+test.each(operations)('$method $routePath never fails on malformed input', async (operation) => {
   const { method, routePath } = operation;
-  const {
-    user,
-    headers,
-    request: validRequest
-  } = await prepareSampleRequest(operation, await createActors());
+  const actors = await getActors(operation);
+  const { user, headers, request: validRequest } = await prepareSampleRequest(operation, actors);
 
   function sendRequest(request) {
     const body = method === 'GET' ? undefined : request.body;
@@ -30,11 +28,6 @@ async function prepareOperation(operation) {
       body
     );
   }
-  return { validRequest, sendRequest };
-}
-
-test.each(operations)('$method $routePath never fails on malformed input', async (operation) => {
-  const { validRequest, sendRequest } = await prepareOperation(operation);
 
   await fc.assert(
     fc.asyncProperty(createMalformedRequests(validRequest), async (request) => {
@@ -46,9 +39,11 @@ test.each(operations)('$method $routePath never fails on malformed input', async
 
 test.each(operations.filter(({ description }) => description.bodySchema))(
   '$method $routePath refuses an oversized body',
-  async (operation) => {
-    const { validRequest, sendRequest } = await prepareOperation(operation);
+  async ({ method, routePath }) => {
+    // The route reads the body before a service looks at the caller or the resource.
+    const client = createApiClient(await createAdministrator());
+    const path = `${fillRoutePath(routePath)}?version=1`;
 
-    expect((await sendRequest({ ...validRequest, body: oversizedBody })).status).toBe(413);
+    expect((await client.request(method, path, oversizedBody)).status).toBe(413);
   }
 );
