@@ -26,8 +26,7 @@ export function MemberCell({
 }): ReactNode {
   return (
     <div className="max-sm:max-w-36">
-      <MemberLink member={member} />
-      {children}
+      <MemberLink member={member} /> {children}
       <p className="text-xs text-muted-foreground max-sm:truncate">{member.email}</p>
     </div>
   );

@@ -33,7 +33,7 @@ export function createMemberColumns(onRemoved: (userId: number) => void): Column
       cell: ({ row: { original: member } }) => (
         <MemberCell member={member}>
           {member.is_leader && (
-            <StatusLabel tone="info" className="ml-2 py-0">
+            <StatusLabel tone="info" className="py-0 sm:ml-1">
               Leader
             </StatusLabel>
           )}
