@@ -37,6 +37,11 @@ export function getLocalTime(instant: Date, timeZone: string): string {
   return format.format(instant);
 }
 
+/** Returns the calendar date in `timeZone` at `instant`, as `YYYY-MM-DD`. */
+export function getLocalDate(instant: Date, timeZone: string): string {
+  return getLocalTime(instant, timeZone).slice(0, 'YYYY-MM-DD'.length);
+}
+
 /** `timeZone` applies to an instant. A calendar date, such as `2027-01-15`, is never shifted. */
 export function formatDate(
   value: Date | number | string,

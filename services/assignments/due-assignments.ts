@@ -1,5 +1,4 @@
-import { getDatabase } from '@/lib/server/database';
-import { PREPARED } from '@/lib/server/prepared-statements';
+import { runListQuery, type ListQuery } from '@/lib/server/list-queries';
 import { Prisma } from '@/prisma/generated/client';
 import type { DueAssignment } from '@/types/assignments';
 import { ASSIGNMENT_STATUSES } from './assignment-statuses';
@@ -8,9 +7,12 @@ import { ASSIGNMENT_STATUSES } from './assignment-statuses';
  * The user's unfinished assignments, soonest first, from one group or from all. A resource that is
  * assigned twice appears once, with the earlier date.
  */
-export function listDueAssignments(userId: number, groupId?: number): Promise<DueAssignment[]> {
+export function buildDueAssignmentsQuery(
+  userId: number,
+  groupId?: number
+): ListQuery<DueAssignment> {
   const groupFilter = groupId ? Prisma.sql`AND group_id = ${groupId}` : Prisma.empty;
-  return getDatabase().$queryRaw`${PREPARED}
+  const select = Prisma.sql`
     SELECT * FROM (
       SELECT DISTINCT ON (resource_type, resource_id)
         assignment_id AS id, group_name, resource_type, resource_id, slug, title, is_renewal,
@@ -20,4 +22,9 @@ export function listDueAssignments(userId: number, groupId?: number): Promise<Du
       ORDER BY resource_type, resource_id, due_at
     ) AS due_assignments
     ORDER BY due_date, title`;
+  return { select };
+}
+
+export function listDueAssignments(userId: number, groupId?: number): Promise<DueAssignment[]> {
+  return runListQuery(buildDueAssignmentsQuery(userId, groupId));
 }

@@ -1,7 +1,6 @@
 import { NotFoundError } from '@/lib/errors';
-import { getDatabase } from '@/lib/server/database';
 import { createAppUrl } from '@/lib/server/environment';
-import { PREPARED } from '@/lib/server/prepared-statements';
+import { runListQuery, type ListQuery } from '@/lib/server/list-queries';
 import type { ResourceReference } from '@/lib/validation/certificates';
 import { Prisma } from '@/prisma/generated/client';
 import type { Badge, BadgeStatus } from '@/types/badges';
@@ -9,13 +8,13 @@ import { IS_BADGE_REVOKED } from './badge-revocation';
 import { createBadgeImageUrl } from './open-badge-urls';
 
 interface BadgeRow extends Omit<Badge, 'earned_at' | 'image_url' | 'credential_url'> {
-  completedAt: Date | null;
+  completedAt: string | null;
   hasBadge: boolean;
 }
 
 /** One row for each course and learning path that is in the catalog or that the user completed. */
-function findBadgeRows(userId: number, condition: Prisma.Sql): Promise<BadgeRow[]> {
-  return getDatabase().$queryRaw`${PREPARED}
+function selectBadgeRows(userId: number, condition: Prisma.Sql): Prisma.Sql {
+  return Prisma.sql`
     SELECT resource_type AS type, resource_id, slug, title, icon, hue,
       completed_at AS "completedAt", has_badge AS "hasBadge", ${IS_BADGE_REVOKED} AS is_revoked
     FROM (
@@ -38,21 +37,22 @@ function serializeBadge({ completedAt, hasBadge, ...fields }: BadgeRow): Badge {
   const hasCredential = completedAt !== null && !isRevoked;
   return {
     ...fields,
-    earned_at: completedAt?.toISOString() ?? null,
+    earned_at: completedAt && new Date(completedAt).toISOString(),
     image_url: createBadgeImageUrl({ type, id }),
     credential_url: hasCredential ? createAppUrl(`/api/lms/badges/${type}/${id}/credential`) : null
   };
 }
 
 /** In one statement: the earned badges, newest first, then those in progress, then the rest. */
-export async function listBadges(userId: number): Promise<Badge[]> {
-  return (await findBadgeRows(userId, Prisma.sql`has_badge`)).map(serializeBadge);
+export function listBadges(userId: number): Promise<Badge[]> {
+  const select = selectBadgeRows(userId, Prisma.sql`has_badge`);
+  return runListQuery({ select, convertRow: serializeBadge });
 }
 
 /** As `listBadges`, but only for what the user has started and what is featured. */
-export async function listRelevantBadges(userId: number): Promise<Badge[]> {
+export function buildRelevantBadgesQuery(userId: number): ListQuery<Badge> {
   const condition = Prisma.sql`has_badge AND (user_id IS NOT NULL OR is_featured)`;
-  return (await findBadgeRows(userId, condition)).map(serializeBadge);
+  return { select: selectBadgeRows(userId, condition), convertRow: serializeBadge };
 }
 
 /** A badge follows from the stored completion, so there is nothing for an update call to write. */
@@ -60,10 +60,8 @@ export async function getBadgeStatus(
   userId: number,
   { type, id }: ResourceReference
 ): Promise<BadgeStatus> {
-  const [row] = await findBadgeRows(
-    userId,
-    Prisma.sql`resource_type = ${type}::resource_type AND resource_id = ${id}`
-  );
+  const condition = Prisma.sql`resource_type = ${type}::resource_type AND resource_id = ${id}`;
+  const [row] = await runListQuery<BadgeRow>({ select: selectBadgeRows(userId, condition) });
   if (!row) throw new NotFoundError('badge');
 
   const isEarned = row.hasBadge && row.completedAt !== null;

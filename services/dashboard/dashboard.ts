@@ -1,47 +1,22 @@
 import { ENROLLED_COURSE_PAGE_SIZE } from '@/constants/limits';
-import { SKILLS_ASSESSMENT_SLUG } from '@/constants/skills';
-import { getDatabase } from '@/lib/server/database';
-import { listDueAssignments } from '@/services/assignments/due-assignments';
-import { listRelevantBadges } from '@/services/badges/user-badges';
-import {
-  COURSE_SUMMARY_SELECT,
-  PUBLISHED_COURSE_FILTER,
-  serializeCourseSummary
-} from '@/services/catalog/course-rows';
-import { CATALOG_ORDER } from '@/services/catalog/courses';
+import { buildSkillsProfile } from '@/lib/domain/skills';
+import { runListQueries } from '@/lib/server/list-queries';
+import { buildDueAssignmentsQuery } from '@/services/assignments/due-assignments';
+import { buildRelevantBadgesQuery } from '@/services/badges/user-badges';
 import { listCertificates } from '@/services/certificates/user-certificates';
 import { findEnrolledCourses } from '@/services/progress/course-progress';
 import { listStartedLearningPaths } from '@/services/progress/learning-path-progress';
-import { getSkillsProfile } from '@/services/skills/skills-profile';
+import { buildSkillQueries } from '@/services/skills/skills-profile';
 import type { Badge } from '@/types/badges';
 import type { Dashboard } from '@/types/dashboard';
 import type { AuthenticatedUser } from '@/types/requests';
-import { getAnalysisCard } from './analysis-card';
+import { buildAnalysisCard } from './analysis-card';
+import { buildAnalysisQueries } from './analysis-queries';
+import { buildSuggestionQueries } from './suggestion-queries';
 
-const FEATURED_COURSE_COUNT = 4;
 const CERTIFICATE_COUNT = 4;
 const BADGE_COUNT = 6;
 const MIN_UNEARNED_BADGE_COUNT = 2;
-
-/** Suggests only courses that the user is not enrolled in: featured ones, then the easiest. */
-async function getSuggestions(
-  userId: number
-): Promise<Pick<Dashboard, 'featured_courses' | 'can_take_assessment'>> {
-  const filter = { ...PUBLISHED_COURSE_FILTER, enrollments: { none: { userId } } };
-  const [courses, assessmentCount] = await Promise.all([
-    getDatabase().course.findMany({
-      where: { ...filter, slug: { not: SKILLS_ASSESSMENT_SLUG } },
-      select: COURSE_SUMMARY_SELECT,
-      orderBy: [{ isFeatured: 'desc' }, ...CATALOG_ORDER],
-      take: FEATURED_COURSE_COUNT
-    }),
-    getDatabase().course.count({ where: { ...filter, slug: SKILLS_ASSESSMENT_SLUG } })
-  ]);
-  return {
-    featured_courses: courses.map(serializeCourseSummary),
-    can_take_assessment: assessmentCount > 0
-  };
-}
 
 /** The newest earned badges, leaving room for some that are still to earn. */
 function selectBadges(badges: Badge[]): Badge[] {
@@ -52,29 +27,31 @@ function selectBadges(badges: Badge[]): Badge[] {
 }
 
 /** The number of statements does not depend on how much the user has done. */
-export async function getDashboard(user: AuthenticatedUser): Promise<Dashboard> {
-  const [courses, dueAssignments, paths, suggestions, analysis, skills, certificates, badges] =
-    await Promise.all([
-      findEnrolledCourses(user.id, { page: 1, per_page: ENROLLED_COURSE_PAGE_SIZE }),
-      listDueAssignments(user.id),
-      listStartedLearningPaths(user.id),
-      getSuggestions(user.id),
-      getAnalysisCard(user),
-      getSkillsProfile(user.id),
-      listCertificates(user.id),
-      listRelevantBadges(user.id)
-    ]);
+export async function getDashboard({ id, timeZone }: AuthenticatedUser): Promise<Dashboard> {
+  const [lists, courses, paths, certificates] = await Promise.all([
+    runListQueries({
+      dueAssignments: buildDueAssignmentsQuery(id),
+      badges: buildRelevantBadgesQuery(id),
+      ...buildSuggestionQueries(id),
+      ...buildAnalysisQueries(id),
+      ...buildSkillQueries(id)
+    }),
+    findEnrolledCourses(id, { page: 1, per_page: ENROLLED_COURSE_PAGE_SIZE }),
+    listStartedLearningPaths(id),
+    listCertificates(id)
+  ]);
   return {
     courses,
-    due_assignments: dueAssignments,
+    due_assignments: lists.dueAssignments,
     learning_paths: paths,
-    ...suggestions,
-    analysis,
-    skills,
+    featured_courses: lists.featuredCourses,
+    can_take_assessment: lists.assessments.length > 0,
+    analysis: buildAnalysisCard(lists, timeZone),
+    skills: buildSkillsProfile(lists.workRoleScores, lists.workRoleCourses),
     certificates: certificates
       .filter((certificate) => !certificate.is_renewed)
       .sort((first, second) => Number(second.is_renewal_open) - Number(first.is_renewal_open))
       .slice(0, CERTIFICATE_COUNT),
-    badges: selectBadges(badges)
+    badges: selectBadges(lists.badges)
   };
 }

@@ -1,14 +1,21 @@
 import { buildSkillsProfile } from '@/lib/domain/skills';
-import type { SkillsProfile, WorkRoleScore } from '@/types/skills';
-import { listWorkRoleCourses } from './work-role-courses';
-import { findUserScores } from './work-role-scores';
+import { runListQueries, type ListQueries } from '@/lib/server/list-queries';
+import type { SkillsProfile, WorkRoleCourses, WorkRoleScore } from '@/types/skills';
+import { buildWorkRoleCoursesQuery } from './work-role-courses';
+import { buildWorkRoleScoresQuery } from './work-role-scores';
+
+export function buildSkillQueries(
+  userId: number
+): ListQueries<{ workRoleScores: WorkRoleScore; workRoleCourses: WorkRoleCourses }> {
+  return {
+    workRoleScores: buildWorkRoleScoresQuery(userId),
+    workRoleCourses: buildWorkRoleCoursesQuery(userId)
+  };
+}
 
 export async function getSkillsProfile(userId: number): Promise<SkillsProfile> {
-  const [scores, courses] = await Promise.all([
-    findUserScores(userId),
-    listWorkRoleCourses(userId)
-  ]);
-  return buildSkillsProfile(scores, courses);
+  const { workRoleScores, workRoleCourses } = await runListQueries(buildSkillQueries(userId));
+  return buildSkillsProfile(workRoleScores, workRoleCourses);
 }
 
 export async function listWorkRoleScores(userId: number): Promise<WorkRoleScore[]> {

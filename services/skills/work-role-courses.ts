@@ -1,14 +1,18 @@
 import { WORK_ROLE_NAMES } from '@/constants/work-roles';
-import { getDatabase } from '@/lib/server/database';
-import { PREPARED } from '@/lib/server/prepared-statements';
+import { runListQuery, type ListQuery } from '@/lib/server/list-queries';
+import { Prisma } from '@/prisma/generated/client';
 import type { WorkRoleCourses } from '@/types/skills';
+
+function addWorkRoleName(row: Omit<WorkRoleCourses, 'name'>): WorkRoleCourses {
+  return { ...row, name: WORK_ROLE_NAMES[row.work_role_id] };
+}
 
 /**
  * Counts the published courses of each work role. The next course is one that the user has begun,
  * or else one that lists the role earliest, easiest first.
  */
-export async function listWorkRoleCourses(userId: number): Promise<WorkRoleCourses[]> {
-  const rows = await getDatabase().$queryRaw<Omit<WorkRoleCourses, 'name'>[]>`${PREPARED}
+export function buildWorkRoleCoursesQuery(userId: number): ListQuery<WorkRoleCourses> {
+  const select = Prisma.sql`
     SELECT work_role_id, course_count, completed_course_count,
       (SELECT json_build_object('id', id, 'slug', slug, 'title', title)
        FROM courses WHERE id = remaining_ids[1]) AS next_course
@@ -24,5 +28,9 @@ export async function listWorkRoleCourses(userId: number): Promise<WorkRoleCours
       GROUP BY work_role_id
     ) AS totals
     ORDER BY work_role_id`;
-  return rows.map((row) => ({ ...row, name: WORK_ROLE_NAMES[row.work_role_id] }));
+  return { select, convertRow: addWorkRoleName };
+}
+
+export function listWorkRoleCourses(userId: number): Promise<WorkRoleCourses[]> {
+  return runListQuery(buildWorkRoleCoursesQuery(userId));
 }

@@ -1,7 +1,7 @@
 import { WORK_ROLE_NAMES } from '@/constants/work-roles';
 import { calculateSkillPercentage } from '@/lib/domain/skills';
 import { getDatabase } from '@/lib/server/database';
-import { PREPARED } from '@/lib/server/prepared-statements';
+import type { ListQuery } from '@/lib/server/list-queries';
 import { Prisma } from '@/prisma/generated/client';
 import type { WorkRoleScore } from '@/types/skills';
 
@@ -50,9 +50,8 @@ function serializeScore({ userId, creditSum, ...row }: ScoreRow): WorkRoleScore 
 }
 
 /** The work roles that the user has answers for. */
-export async function findUserScores(userId: number): Promise<WorkRoleScore[]> {
-  const select = selectScoreRows(Prisma.sql`user_id = ${userId}`);
-  return (await getDatabase().$queryRaw<ScoreRow[]>`${PREPARED} ${select}`).map(serializeScore);
+export function buildWorkRoleScoresQuery(userId: number): ListQuery<WorkRoleScore> {
+  return { select: selectScoreRows(Prisma.sql`user_id = ${userId}`), convertRow: serializeScore };
 }
 
 /** Maps each of `userIds` to the work roles that they have answers for. The caller authorizes. */

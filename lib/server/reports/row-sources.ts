@@ -1,6 +1,7 @@
 import { splitIntoBatches } from '@/lib/domain/batches';
 import { getPageRange, paginateItems, type Page } from '@/lib/domain/pagination';
 import { getDatabase, type DatabaseClient } from '@/lib/server/database';
+import { aggregateRows } from '@/lib/server/list-queries';
 import type { Pagination } from '@/lib/validation/common';
 import { Prisma } from '@/prisma/generated/client';
 
@@ -33,10 +34,6 @@ async function queryJson<Result>(
     [{ json: string }]
   >`SELECT ${expression}::text AS json`;
   return JSON.parse(json) as Result;
-}
-
-function aggregateRows(select: Prisma.Sql): Prisma.Sql {
-  return Prisma.sql`(SELECT coalesce(json_agg(result), '[]') FROM (${select}) AS result)`;
 }
 
 export function queryRows<Row>(

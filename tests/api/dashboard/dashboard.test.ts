@@ -1,3 +1,4 @@
+import { SKILLS_ASSESSMENT_SLUG } from '@/constants/skills';
 import { createAssignment, getDateInDays } from '@/tests/factories/assignments';
 import { createEnrolledQuiz, takeQuiz } from '@/tests/factories/attempts';
 import { completeSteps, createCourse, enrollUser, finishCourse } from '@/tests/factories/courses';
@@ -37,6 +38,16 @@ describe('the dashboard', () => {
     await enrollUser(user, await createCourse({ is_featured: true, title: 'A first title' }));
 
     expect((await getDashboard(user)).featured_courses[0].id).toBe(otherCourse.id);
+  });
+
+  test('offers the skills assessment until the user enrolls in it', async () => {
+    const user = await createUser();
+    const assessment = await createCourse({ slug: SKILLS_ASSESSMENT_SLUG });
+    expect((await getDashboard(user)).can_take_assessment).toBe(true);
+
+    await enrollUser(user, assessment);
+
+    expect((await getDashboard(user)).can_take_assessment).toBe(false);
   });
 
   test('shows what the user’s group has assigned', async () => {

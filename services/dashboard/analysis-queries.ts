@@ -1,13 +1,15 @@
-import { getDatabase } from '@/lib/server/database';
-import { PREPARED } from '@/lib/server/prepared-statements';
+import type { ListQueries } from '@/lib/server/list-queries';
 import { Prisma } from '@/prisma/generated/client';
-import type { AnalysisCard } from '@/types/dashboard';
+import type { AnalysisCard, LearningTotals } from '@/types/dashboard';
 
 const CHARTED_ATTEMPT_COUNT = 20;
 
-interface LearningRecord extends Pick<AnalysisCard, 'totals' | 'scores'> {
-  /** Finished lessons and topics, submitted attempts and solved labs, in epoch milliseconds. */
-  activityTimes: number[];
+type Score = AnalysisCard['scores'][number];
+
+export interface AnalysisItems {
+  totals: LearningTotals;
+  scores: Score;
+  activityTimes: Date;
 }
 
 function selectTotals(userId: number): Prisma.Sql {
@@ -37,15 +39,18 @@ function selectTotals(userId: number): Prisma.Sql {
 
 function selectRecentScores(userId: number): Prisma.Sql {
   return Prisma.sql`
-    SELECT percentage, to_char(submitted_at, 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"') AS submitted_at
-    FROM attempts
-    WHERE user_id = ${userId} AND status = 'graded' AND points_total > 0
-    ORDER BY attempts.submitted_at DESC LIMIT ${CHARTED_ATTEMPT_COUNT}`;
+    SELECT * FROM (
+      SELECT percentage, submitted_at FROM attempts
+      WHERE user_id = ${userId} AND status = 'graded' AND points_total > 0
+      ORDER BY submitted_at DESC LIMIT ${CHARTED_ATTEMPT_COUNT}
+    ) AS recent_scores
+    ORDER BY submitted_at`;
 }
 
+/** Finished lessons and topics, submitted attempts and solved labs. */
 function selectActivityTimes(userId: number): Prisma.Sql {
   return Prisma.sql`
-    SELECT 1000 * date_part('epoch', time) FROM (
+    SELECT time FROM (
       SELECT completed_at FROM step_completions JOIN steps ON id = step_id
       WHERE user_id = ${userId} AND type <> 'quiz'
       UNION ALL SELECT submitted_at FROM attempts WHERE user_id = ${userId}
@@ -54,14 +59,17 @@ function selectActivityTimes(userId: number): Prisma.Sql {
     WHERE time > now() - interval '54 weeks'`;
 }
 
-export async function getLearningRecord(userId: number): Promise<LearningRecord> {
-  const [record] = await getDatabase().$queryRaw<[LearningRecord]>`${PREPARED}
-    SELECT
-      (SELECT to_json(totals) FROM (${selectTotals(userId)}) AS totals) AS totals,
-      (
-        SELECT coalesce(json_agg(score ORDER BY submitted_at), '[]')
-        FROM (${selectRecentScores(userId)}) AS score
-      ) AS scores,
-      ARRAY(${selectActivityTimes(userId)}) AS "activityTimes"`;
-  return record;
+function serializeScore({ percentage, submitted_at: submittedAt }: Score): Score {
+  return { percentage, submitted_at: new Date(submittedAt).toISOString() };
+}
+
+export function buildAnalysisQueries(userId: number): ListQueries<AnalysisItems> {
+  return {
+    totals: { select: selectTotals(userId) },
+    scores: { select: selectRecentScores(userId), convertRow: serializeScore },
+    activityTimes: {
+      select: selectActivityTimes(userId),
+      convertRow: ({ time }: { time: string }) => new Date(time)
+    }
+  };
 }
