@@ -19,7 +19,7 @@ export function ColumnHeader<Row>({ header }: { header: Header<Row, unknown> }):
       {column.columnDef.enableSorting ? (
         <button
           type="button"
-          className="inline-flex h-7 items-center gap-1.5 rounded-xs hover:text-foreground in-[[aria-sort]]:text-foreground"
+          className="inline-flex h-7 items-center gap-1.5 rounded-xs hover:text-foreground in-[[aria-sort]]:text-foreground max-md:scroll-mr-16"
           onClick={() => column.toggleSorting()}
         >
           {title}

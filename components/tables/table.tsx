@@ -18,7 +18,7 @@ export function Table({ label, footer, className, ...props }: TableProps): React
         role="region"
         aria-label={`${label} table`}
         tabIndex={0}
-        className="relative overflow-x-auto rounded-t-xl -outline-offset-2 max-md:scroll-pr-32"
+        className="relative overflow-x-auto rounded-t-xl -outline-offset-2"
       >
         <table
           aria-label={label}

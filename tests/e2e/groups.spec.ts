@@ -169,6 +169,17 @@ test.describe('on a phone', () => {
     await expect(rowMenu).toBeInViewport({ ratio: 1 });
   });
 
+  test('keeps the table’s scroll position when a row’s menu closes', async ({ page }) => {
+    await openSection(page, await createLedGroup(), 'members');
+    const rowMenu = page.getByRole('button', { name: /^Actions for/ }).first();
+    await rowMenu.click();
+
+    await page.getByRole('menu').press('Escape');
+
+    await expect(rowMenu).toBeFocused();
+    await expect(page.getByLabel('Members table')).toHaveJSProperty('scrollLeft', 0);
+  });
+
   test('shows the link to the last section without scrolling', async ({ page }) => {
     await openSection(page, await createLedGroup(), 'members');
 
