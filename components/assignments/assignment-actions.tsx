@@ -1,8 +1,8 @@
-import { CalendarClock, Trash2 } from 'lucide-react';
+import { CalendarClock } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { DueDateField } from '@/components/assignments/due-date-field';
 import { FormDialog } from '@/components/forms/form-dialog';
-import { RowMenu } from '@/components/tables/row-menu';
+import { DeleteMenuItem, RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
 import { useChangeDueDate, useDeleteAssignment } from '@/hooks/assignments';
@@ -23,10 +23,7 @@ export function AssignmentActions({ assignment }: { assignment: Assignment }): R
           <CalendarClock />
           Change due date
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
-          <Trash2 />
-          Delete
-        </DropdownMenuItem>
+        <DeleteMenuItem onSelect={() => openDialog('deletion')} />
       </RowMenu>
       <FormDialog
         {...getDialogProps('dueDate')}

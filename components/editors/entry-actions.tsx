@@ -1,8 +1,8 @@
-import { ExternalLink, Pencil, Trash2 } from 'lucide-react';
+import { ExternalLink, Pencil } from 'lucide-react';
 import { useState, type ReactNode } from 'react';
-import { RowMenu } from '@/components/tables/row-menu';
+import { DeleteMenuItem, RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
-import { DropdownMenuItem, DropdownMenuLink } from '@/components/ui/dropdown-menu';
+import { DropdownMenuLink } from '@/components/ui/dropdown-menu';
 import { ENTRY_LABELS, type EntryType } from '@/constants/administration';
 import { useDeleteEntry } from '@/hooks/entries';
 import { getEntryTitle } from '@/lib/domain/entries';
@@ -50,10 +50,7 @@ export function DeletableEntryMenu({
   return (
     <>
       <EntryMenu {...menuProps}>
-        <DropdownMenuItem isDestructive onSelect={() => setIsConfirming(true)}>
-          <Trash2 />
-          Delete
-        </DropdownMenuItem>
+        <DeleteMenuItem onSelect={() => setIsConfirming(true)} />
       </EntryMenu>
       <ConfirmDialog
         open={isConfirming}

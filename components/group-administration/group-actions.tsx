@@ -1,9 +1,9 @@
-import { Pencil, Trash2, UserCog } from 'lucide-react';
+import { Pencil, UserCog } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { GroupDetailsFields } from '@/components/group-administration/group-details-fields';
 import { GroupLeadersEditor } from '@/components/group-administration/group-leaders-editor';
-import { RowMenu } from '@/components/tables/row-menu';
+import { DeleteMenuItem, RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { Dialog } from '@/components/ui/dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
@@ -30,10 +30,7 @@ export function GroupActions({ group }: { group: AdministeredGroup }): ReactNode
           <UserCog />
           Manage leaders
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
-          <Trash2 />
-          Delete
-        </DropdownMenuItem>
+        <DeleteMenuItem onSelect={() => openDialog('deletion')} />
       </RowMenu>
       <FormDialog
         {...getDialogProps('details')}

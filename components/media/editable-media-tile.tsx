@@ -1,13 +1,13 @@
 'use client';
 
-import { ExternalLink, Pencil, Trash2 } from 'lucide-react';
+import { ExternalLink, Pencil } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { SwitchField } from '@/components/forms/switch-field';
 import { TextField } from '@/components/forms/text-field';
 import { MediaThumbnail } from '@/components/media/media-thumbnail';
 import { MediaTile } from '@/components/media/media-tile';
-import { RowMenu } from '@/components/tables/row-menu';
+import { DeleteMenuItem, RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { CopyButton } from '@/components/ui/copy-button';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
@@ -71,10 +71,7 @@ export function EditableMediaTile({ media }: { media: MediaFile }): ReactNode {
                 Open
               </a>
             </DropdownMenuItem>
-            <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
-              <Trash2 />
-              Delete
-            </DropdownMenuItem>
+            <DeleteMenuItem onSelect={() => openDialog('deletion')} />
           </RowMenu>
         }
       />

@@ -1,9 +1,9 @@
 import type { ColumnDef } from '@tanstack/react-table';
-import { Pencil, Trash2 } from 'lucide-react';
+import { Pencil } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { TierDialog } from '@/components/partner-tiers/tier-dialog';
 import { createNumberColumn } from '@/components/tables/value-columns';
-import { createActionsColumn, RowMenu } from '@/components/tables/row-menu';
+import { createActionsColumn, DeleteMenuItem, RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem } from '@/components/ui/dropdown-menu';
 import { useDialogs } from '@/hooks/dialogs';
@@ -27,10 +27,7 @@ function TierActions({ tier }: { tier: PartnerTier }): ReactNode {
           <Pencil />
           Edit
         </DropdownMenuItem>
-        <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
-          <Trash2 />
-          Delete
-        </DropdownMenuItem>
+        <DeleteMenuItem onSelect={() => openDialog('deletion')} />
       </RowMenu>
       <TierDialog tier={tier} {...getDialogProps('details')} />
       <ConfirmDialog

@@ -1,12 +1,13 @@
 'use client';
 
 import type { ColumnDef } from '@tanstack/react-table';
-import { Ellipsis } from 'lucide-react';
+import { Ellipsis, Trash2 } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { Button } from '@/components/ui/button';
 import {
   DropdownMenu,
   DropdownMenuContent,
+  DropdownMenuItem,
   DropdownMenuTrigger
 } from '@/components/ui/dropdown-menu';
 import { mergeClassNames } from '@/lib/client/class-names';
@@ -36,6 +37,15 @@ export function RowMenu({ rowLabel, children }: RowMenuProps): ReactNode {
       </DropdownMenuTrigger>
       <DropdownMenuContent>{children}</DropdownMenuContent>
     </DropdownMenu>
+  );
+}
+
+export function DeleteMenuItem({ onSelect }: { onSelect: () => void }): ReactNode {
+  return (
+    <DropdownMenuItem isDestructive onSelect={onSelect}>
+      <Trash2 />
+      Delete
+    </DropdownMenuItem>
   );
 }
 

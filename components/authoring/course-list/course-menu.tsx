@@ -1,14 +1,6 @@
-import {
-  Archive,
-  ArchiveRestore,
-  Copy,
-  Download,
-  ExternalLink,
-  Pencil,
-  Trash2
-} from 'lucide-react';
+import { Archive, ArchiveRestore, Copy, Download, ExternalLink, Pencil } from 'lucide-react';
 import type { ReactNode } from 'react';
-import { RowMenu } from '@/components/tables/row-menu';
+import { DeleteMenuItem, RowMenu } from '@/components/tables/row-menu';
 import { ConfirmDialog } from '@/components/ui/confirm-dialog';
 import { DropdownMenuItem, DropdownMenuLink } from '@/components/ui/dropdown-menu';
 import { useDeleteCourse, useSetCourseArchived } from '@/hooks/authored-courses';
@@ -63,12 +55,7 @@ export function CourseMenu({ course }: { course: AuthoredCourse }): ReactNode {
             Restore
           </DropdownMenuItem>
         )}
-        {status === 'draft' && (
-          <DropdownMenuItem isDestructive onSelect={() => openDialog('deletion')}>
-            <Trash2 />
-            Delete
-          </DropdownMenuItem>
-        )}
+        {status === 'draft' && <DeleteMenuItem onSelect={() => openDialog('deletion')} />}
       </RowMenu>
       <NewCourseDialog source={course} {...getDialogProps('duplication')} />
       <ConfirmDialog
