@@ -4,9 +4,12 @@ import { confirmEmail, requestPasswordReset, resetPassword } from '@/lib/client/
 import { hasErrorCode } from '@/lib/client/api-error';
 import { showMailDelayNotice } from '@/lib/client/notices';
 import { markErrorHandled } from '@/lib/client/query-client';
+import { parseReturnPath } from '@/lib/client/return-path';
 import { clearAuth } from '@/lib/client/stores/auth-store';
 import type { EmailRequest, PasswordReset } from '@/lib/validation/accounts';
 import type { MailStatus } from '@/types/common';
+
+const RETURN_PATH_STORAGE_KEY = 'password-reset-return-path';
 
 function subscribeToFragment(onChange: () => void): () => void {
   window.addEventListener('hashchange', onChange);
@@ -44,16 +47,33 @@ export function useConfirmEmail(): UseMutationResult<MailStatus, Error, string> 
   });
 }
 
-export function useRequestPasswordReset(): UseMutationResult<MailStatus, Error, EmailRequest> {
-  return useMutation({ mutationFn: requestPasswordReset, onSuccess: showMailDelayNotice });
-}
-
-export function useResetPassword(): UseMutationResult<MailStatus, Error, PasswordReset> {
+/** Keeps `returnPath` in `localStorage`, because the link in the mail opens in another tab. */
+export function useRequestPasswordReset(
+  returnPath: string
+): UseMutationResult<MailStatus, Error, EmailRequest> {
   return useMutation({
-    mutationFn: resetPassword,
+    mutationFn: requestPasswordReset,
     onSuccess: (response) => {
       showMailDelayNotice(response);
+      localStorage.setItem(RETURN_PATH_STORAGE_KEY, returnPath);
+    }
+  });
+}
+
+/** Resolves to the `returnPath` with which this browser requested the link. */
+export function useResetPassword(): UseMutationResult<
+  { returnPath: string },
+  Error,
+  PasswordReset
+> {
+  return useMutation({
+    mutationFn: async (passwordReset) => {
+      showMailDelayNotice(await resetPassword(passwordReset));
+      return { returnPath: parseReturnPath(localStorage.getItem(RETURN_PATH_STORAGE_KEY)) };
+    },
+    onSuccess: () => {
       clearAuth();
+      localStorage.removeItem(RETURN_PATH_STORAGE_KEY);
     },
     onError: handleLinkError
   });

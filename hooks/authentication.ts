@@ -20,6 +20,7 @@ import { showMailDelayNotice } from '@/lib/client/notices';
 import { parseReturnPath } from '@/lib/client/return-path';
 import { storeAuth } from '@/lib/client/stores/auth-store';
 import { useCampaignStore } from '@/lib/client/stores/campaign-store';
+import { storeTypedEmail } from '@/lib/client/stores/typed-email-store';
 import { isTimeZoneName } from '@/lib/domain/time-zone-name';
 import type { MfaValidation } from '@/lib/validation/account-security';
 import type {
@@ -44,6 +45,7 @@ function addBrowserDetails<Details extends RegistrationDetails>(details: Details
 
 function applyLoginResponse(response: LoginResponse): void {
   if (response.token !== null) storeAuth(response);
+  storeTypedEmail('');
   showMailDelayNotice(response);
 }
 

@@ -4,16 +4,14 @@ import type { ReactNode } from 'react';
 interface AuthFooterLinkProps {
   prompt: string;
   href: string;
+  onClick?: () => void;
   children: ReactNode;
 }
 
-export function AuthFooterLink({ prompt, href, children }: AuthFooterLinkProps): ReactNode {
+export function AuthFooterLink({ prompt, ...linkProps }: AuthFooterLinkProps): ReactNode {
   return (
     <p className="mt-6 text-center text-sm text-muted-foreground">
-      {prompt}{' '}
-      <Link href={href} className="inline-link">
-        {children}
-      </Link>
+      {prompt} <Link className="inline-link" {...linkProps} />
     </p>
   );
 }

@@ -9,13 +9,16 @@ import { AuthHeading } from '@/components/layout/auth-heading';
 import { Alert } from '@/components/ui/alert';
 import { RESET_LINK_LIFETIME_MINUTES } from '@/constants/accounts';
 import { useRequestPasswordReset } from '@/hooks/account-links';
+import { appendReturnPath } from '@/lib/client/return-path';
+import { storeTypedEmail, useTypedEmailStore } from '@/lib/client/stores/typed-email-store';
 
-export function ForgotPasswordForm(): ReactNode {
+export function ForgotPasswordForm({ returnPath }: { returnPath: string }): ReactNode {
+  const { email } = useTypedEmailStore();
   const form = useLazyZodForm(
     async () => (await import('@/lib/validation/accounts')).emailRequestSchema,
-    { email: '' }
+    { email }
   );
-  const resetRequest = useRequestPasswordReset();
+  const resetRequest = useRequestPasswordReset(returnPath);
 
   return (
     <>
@@ -33,7 +36,11 @@ export function ForgotPasswordForm(): ReactNode {
         <TextField name="email" label="Email" type="email" autoComplete="username" />
         <SubmitButton>Send reset link</SubmitButton>
       </Form>
-      <AuthFooterLink prompt="Remembered it?" href="/login">
+      <AuthFooterLink
+        prompt="Remembered it?"
+        href={appendReturnPath('/login', returnPath)}
+        onClick={() => storeTypedEmail(form.getValues('email'))}
+      >
         Log in
       </AuthFooterLink>
     </>

@@ -11,6 +11,7 @@ import { useLazyZodForm } from '@/components/forms/use-lazy-zod-form';
 import { AuthHeading } from '@/components/layout/auth-heading';
 import { usePasswordLogin, useRedirectAfterLogin } from '@/hooks/authentication';
 import { appendReturnPath } from '@/lib/client/return-path';
+import { storeTypedEmail, useTypedEmailStore } from '@/lib/client/stores/typed-email-store';
 
 interface LoginFormProps {
   returnPath: string;
@@ -18,9 +19,10 @@ interface LoginFormProps {
 }
 
 export function LoginForm({ returnPath, hasLinkedIn }: LoginFormProps): ReactNode {
+  const { email } = useTypedEmailStore();
   const form = useLazyZodForm(
     async () => (await import('@/lib/validation/accounts')).loginRequestSchema,
-    { username: '', password: '' }
+    { username: email, password: '' }
   );
   const login = usePasswordLogin();
   const isRedirecting = useRedirectAfterLogin(returnPath);
@@ -39,7 +41,11 @@ export function LoginForm({ returnPath, hasLinkedIn }: LoginFormProps): ReactNod
           label="Password"
           autoComplete="current-password"
           description={
-            <Link href="/forgot-password" className="inline-link">
+            <Link
+              href={appendReturnPath('/forgot-password', returnPath)}
+              onClick={() => storeTypedEmail(form.getValues('username'))}
+              className="inline-link"
+            >
               Forgot your password?
             </Link>
           }

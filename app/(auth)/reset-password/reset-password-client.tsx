@@ -9,6 +9,7 @@ import { useLazyZodForm } from '@/components/forms/use-lazy-zod-form';
 import { AuthHeading } from '@/components/layout/auth-heading';
 import { RESET_LINK_LIFETIME_MINUTES } from '@/constants/accounts';
 import { isInvalidLinkError, useFragmentToken, useResetPassword } from '@/hooks/account-links';
+import { appendReturnPath } from '@/lib/client/return-path';
 
 export function ResetPasswordClient(): ReactNode {
   const token = useFragmentToken();
@@ -27,7 +28,7 @@ function ResetPasswordForm({ token }: { token: string }): ReactNode {
       <AuthMessage
         title="Your password is changed"
         description="Every device has been signed out. Log in with your new password."
-        href="/login"
+        href={appendReturnPath('/login', passwordReset.data.returnPath)}
         linkLabel="Continue to log in"
       />
     );
