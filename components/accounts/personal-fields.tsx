@@ -1,9 +1,10 @@
 'use client';
 
-import type { ReactNode } from 'react';
-import { useFormContext, useWatch } from 'react-hook-form';
-import { SelectField } from '@/components/forms/select-field';
+import { useEffect, type ReactNode } from 'react';
+import { useFormContext, useFormState, useWatch } from 'react-hook-form';
+import { Field } from '@/components/forms/field';
 import { TextField } from '@/components/forms/text-field';
+import { LazySelect } from '@/components/ui/lazy-select';
 import { COUNTRY_CODES } from '@/constants/countries';
 import { useRegionNames } from '@/hooks/regions';
 
@@ -24,27 +25,43 @@ export function NameFields(): ReactNode {
 
 export function LocationFields(): ReactNode {
   const { control, setValue } = useFormContext<{ country: string; state: string | null }>();
+  const { isDirty } = useFormState({ control });
   const countryCode = useWatch({ control, name: 'country' });
   const { data: regionNames = [] } = useRegionNames(countryCode);
 
+  useEffect(() => {
+    // Preloads the list while the fields above are filled in. Opening it reports a failure.
+    if (isDirty) import('@/components/ui/select').catch(() => undefined);
+  }, [isDirty]);
+
   return (
     <div className="grid gap-x-4 gap-y-5 sm:grid-cols-2">
-      <SelectField
-        name="country"
-        label="Country"
-        options={COUNTRY_OPTIONS}
-        onValueChange={() => setValue('state', null)}
-      />
-      <SelectField
-        name="state"
-        label="State or region"
-        placeholder="Optional"
-        disabled={regionNames.length === 0}
-        options={[
-          { value: '', label: 'None' },
-          ...regionNames.map((name) => ({ value: name, label: name }))
-        ]}
-      />
+      <Field<string> name="country" label="Country">
+        {({ onChange, ...controlProps }) => (
+          <LazySelect
+            options={COUNTRY_OPTIONS}
+            onValueChange={(code) => {
+              onChange(code);
+              setValue('state', null);
+            }}
+            {...controlProps}
+          />
+        )}
+      </Field>
+      <Field<string> name="state" label="State or region">
+        {({ onChange, ...controlProps }) => (
+          <LazySelect
+            placeholder="Optional"
+            disabled={regionNames.length === 0}
+            options={[
+              { value: '', label: 'None' },
+              ...regionNames.map((name) => ({ value: name, label: name }))
+            ]}
+            onValueChange={onChange}
+            {...controlProps}
+          />
+        )}
+      </Field>
     </div>
   );
 }

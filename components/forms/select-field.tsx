@@ -8,15 +8,12 @@ interface SelectFieldProps<Value extends SelectValue> extends FieldProps {
   options: readonly SelectOption<Value>[];
   placeholder?: string;
   disabled?: boolean;
-  /** Runs after the user chooses an option, such as to reset a dependent field. */
-  onValueChange?: (value: Value) => void;
 }
 
 export function SelectField<Value extends SelectValue>({
   options,
   placeholder,
   disabled,
-  onValueChange,
   ...fieldProps
 }: SelectFieldProps<Value>): ReactNode {
   return (
@@ -26,10 +23,7 @@ export function SelectField<Value extends SelectValue>({
           options={options}
           placeholder={placeholder}
           disabled={disabled}
-          onValueChange={(value) => {
-            onChange(value);
-            onValueChange?.(value);
-          }}
+          onValueChange={onChange}
           {...control}
         />
       )}

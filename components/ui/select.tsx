@@ -3,8 +3,9 @@
 import * as SelectPrimitive from '@radix-ui/react-select';
 import { Check, ChevronDown, ChevronUp } from 'lucide-react';
 import type { ComponentProps, ReactNode } from 'react';
-import { INPUT_CLASS_NAME } from '@/components/ui/input';
+import { SELECT_TRIGGER_CLASS_NAME } from '@/components/ui/input';
 import { MENU_CLASS_NAME, MENU_ITEM_CLASS_NAME } from '@/components/ui/menu-styles';
+import { useInertBackground } from '@/components/ui/use-inert-background';
 import { mergeClassNames } from '@/lib/client/class-names';
 
 export type SelectValue = string | number | boolean | null;
@@ -23,6 +24,7 @@ export interface SelectProps<Value extends SelectValue> extends Omit<
   value: Value | undefined;
   onValueChange: (value: Value) => void;
   placeholder?: string;
+  defaultOpen?: boolean;
 }
 
 // Radix accepts only non-empty strings, while an option's value can be a number, null or ''.
@@ -35,6 +37,7 @@ export function Select<Value extends SelectValue>({
   value,
   onValueChange,
   placeholder = 'Choose…',
+  defaultOpen,
   disabled,
   className,
   ...props
@@ -50,20 +53,17 @@ export function Select<Value extends SelectValue>({
     <SelectPrimitive.Root
       value={selectedOption ? serializeValue(selectedOption.value) : ''}
       onValueChange={selectOption}
+      defaultOpen={defaultOpen}
       disabled={disabled}
     >
       <SelectPrimitive.Trigger
-        className={mergeClassNames(
-          INPUT_CLASS_NAME,
-          'flex items-center justify-between gap-2 text-left data-placeholder:text-muted-foreground [&>span]:truncate',
-          className
-        )}
+        className={mergeClassNames(SELECT_TRIGGER_CLASS_NAME, className)}
         {...props}
       >
         <SelectPrimitive.Value placeholder={placeholder}>
           {selectedOption?.label ?? ''}
         </SelectPrimitive.Value>
-        <ChevronDown className="size-4 shrink-0 text-muted-foreground" />
+        <ChevronDown />
       </SelectPrimitive.Trigger>
       <SelectOptionList options={options} />
     </SelectPrimitive.Root>
@@ -75,9 +75,13 @@ function SelectOptionList({
 }: {
   options: readonly SelectOption<SelectValue>[];
 }): ReactNode {
+  // Radix hides the page from screen readers while the list is open, but leaves it focusable.
+  const contentRef = useInertBackground();
+
   return (
     <SelectPrimitive.Portal>
       <SelectPrimitive.Content
+        ref={contentRef}
         position="popper"
         sideOffset={4}
         collisionPadding={8}
@@ -89,7 +93,7 @@ function SelectOptionList({
         <SelectPrimitive.ScrollUpButton className="flex justify-center py-1">
           <ChevronUp className="size-4" />
         </SelectPrimitive.ScrollUpButton>
-        <SelectPrimitive.Viewport>
+        <SelectPrimitive.Viewport role="group" tabIndex={0}>
           {options.map((option) => (
             <SelectPrimitive.Item
               key={serializeValue(option.value)}

@@ -16,6 +16,14 @@ async function submitNewPassword(page) {
   await page.getByRole('button', { name: 'Save password' }).click();
 }
 
+async function openResetForm(page, email: string) {
+  // The button is enabled after hydration, which the link needs to carry the address.
+  await page.getByRole('main').getByRole('button', { name: 'Log in' }).click({ trial: true });
+  await page.getByLabel('Email').fill(email);
+  await page.getByRole('link', { name: 'Forgot your password?' }).click();
+  await expectHeading(page, 'Forgot your password?');
+}
+
 async function openConsentPage(page, email = createEmailAddress()) {
   await page.goto('/login?next=/profile');
   await page.getByRole('button', { name: 'Continue with LinkedIn' }).click();
@@ -34,6 +42,32 @@ test('registers a visitor and returns to the page that they asked for', async ({
   await submitRegistrationForm(page, createEmailAddress());
 
   await expect(page).toHaveURL('/profile?tab=security');
+});
+
+test('keeps the keyboard focus on the country while its list loads', async ({ page }) => {
+  const country = page.getByRole('combobox', { name: 'Country' });
+  await page.goto('/register');
+  await expect(page.getByRole('button', { name: 'Create account' })).toBeEnabled();
+
+  await page.getByRole('button', { name: 'Show password' }).press('Tab');
+  // Only the loaded control has `data-state`.
+  await expect(country).toHaveAttribute('data-state', 'closed');
+  await page.keyboard.press('q');
+
+  await expect(country).toHaveText('Qatar');
+});
+
+test('keeps an open list accessible, and returns the focus when it closes', async ({ page }) => {
+  const country = page.getByRole('combobox', { name: 'Country' });
+  await page.goto('/register');
+  await expect(page.getByRole('button', { name: 'Create account' })).toBeEnabled();
+
+  await country.click();
+  await expect(page.getByRole('option', { name: 'Afghanistan' })).toBeFocused();
+  await expectAccessiblePage(page);
+  await page.keyboard.press('Escape');
+
+  await expect(country).toBeFocused();
 });
 
 test('shows a failed login at the password field, and accepts the next try', async ({ page }) => {
@@ -98,6 +132,34 @@ test('resets a password once, through a link that a mail scanner has opened twic
   await page.goto('/login?next=/profile');
   await submitLoginForm(page, user.email, NEW_PASSWORD);
   await expect(page).toHaveURL('/profile');
+});
+
+test('carries the typed address to the reset form and back, outside the URL', async ({ page }) => {
+  await page.goto('/login?next=/profile');
+  await openResetForm(page, 'ana@example.com');
+
+  await expect(page.getByLabel('Email')).toHaveValue('ana@example.com');
+  await expect(page).toHaveURL('/forgot-password?next=%2Fprofile');
+
+  await page.getByRole('main').getByRole('link', { name: 'Log in' }).click();
+
+  await expect(page).toHaveURL('/login?next=%2Fprofile');
+  await expect(page.getByLabel('Email')).toHaveValue('ana@example.com');
+});
+
+test('returns to the requested page after a password reset in another tab', async ({ page }) => {
+  const user = await createUser();
+  await page.goto('/profile?tab=security');
+  await openResetForm(page, user.email);
+  await page.getByRole('button', { name: 'Send reset link' }).click();
+  const mailTab = await page.context().newPage();
+  await mailTab.goto(getMailLink(await waitForMail(user.email, /Reset/)));
+  await submitNewPassword(mailTab);
+
+  await mailTab.getByRole('link', { name: 'Continue to log in' }).click();
+  await submitLoginForm(mailTab, user.email, NEW_PASSWORD);
+
+  await expect(mailTab).toHaveURL('/profile?tab=security');
 });
 
 test('registers with LinkedIn, and takes its picture', async ({ page }) => {
