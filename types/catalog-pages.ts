@@ -1,8 +1,8 @@
-import type { CatalogLink, Course, CourseSummary, LearningPath } from './catalog';
+import type { CatalogCourse, CatalogLink, Course, CourseSummary, LearningPath } from './catalog';
 import type { Step } from './progress';
 
 export interface CatalogPageData {
-  courses: CourseSummary[];
+  courses: CatalogCourse[];
   totalCount: number;
   pageCount: number;
   /** Only those that have a course. */

@@ -64,6 +64,7 @@ export type CatalogLink = z.output<typeof catalogLinkSchema>;
 export type Artwork = z.output<typeof artworkSchema>;
 export type CourseSummary = z.output<typeof courseSummarySchema>;
 export type Course = z.output<typeof courseSchema>;
+export type CatalogCourse = CourseSummary & Pick<Course, 'prerequisites'>;
 export type Category = z.output<typeof categorySchema>;
 export type StepPath = z.output<typeof stepPathSchema>;
 export type LearningPathSummary = z.output<typeof learningPathSummarySchema>;

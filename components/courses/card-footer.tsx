@@ -1,7 +1,8 @@
-import { ArrowRight } from 'lucide-react';
+import { ArrowRight, LockKeyhole } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { ProgressBar } from '@/components/ui/progress-bar';
 import { StatusLabel } from '@/components/ui/status-label';
+import type { CatalogLink } from '@/types/catalog';
 
 interface CardFooterProps {
   title: string;
@@ -30,5 +31,17 @@ export function CardFooter({ title, percentage = 0 }: CardFooterProps): ReactNod
       )}
       {percentage === 100 && <StatusLabel tone="success">Completed</StatusLabel>}
     </div>
+  );
+}
+
+export function LockedCardFooter({ prerequisites }: { prerequisites: CatalogLink[] }): ReactNode {
+  const requirement =
+    prerequisites.length === 1 ? prerequisites[0]?.title : `${prerequisites.length} other courses`;
+
+  return (
+    <p className="mt-auto flex gap-1.5 pt-5 text-sm font-medium text-muted-foreground">
+      <LockKeyhole className="mt-0.5 size-4 shrink-0" />
+      Requires {requirement}
+    </p>
   );
 }

@@ -4,17 +4,21 @@ import type { ReactNode } from 'react';
 import { CourseCard } from '@/components/courses/course-card';
 import { CardGrid } from '@/components/ui/card-grid';
 import { useCourseProgressList } from '@/hooks/courses';
-import type { CourseSummary } from '@/types/catalog';
+import type { CatalogCourse } from '@/types/catalog';
 
 /** Course cards for a public page, to which it adds a logged-in user's progress. */
 export function CourseCardGrid({
   courses,
   as
 }: {
-  courses: CourseSummary[];
+  courses: CatalogCourse[];
   as?: 'h2' | 'h3';
 }): ReactNode {
-  const { data: progressList } = useCourseProgressList(courses.map((course) => course.id));
+  const courseIds = courses
+    .flatMap((course) => [course, ...course.prerequisites])
+    .map(({ id }) => id);
+  const { data: progressList = [] } = useCourseProgressList([...new Set(courseIds)]);
+  const progressById = new Map(progressList.map((progress) => [progress.course_id, progress]));
 
   return (
     <CardGrid>
@@ -23,7 +27,10 @@ export function CourseCardGrid({
           key={course.id}
           as={as}
           course={course}
-          progress={progressList?.find((progress) => progress.course_id === course.id)}
+          progress={progressById.get(course.id)}
+          missingPrerequisites={course.prerequisites.filter(
+            ({ id }) => !progressById.get(id)?.completed_at
+          )}
         />
       ))}
     </CardGrid>

@@ -1,34 +1,41 @@
-import Link from 'next/link';
 import type { ReactNode } from 'react';
-import { CardFooter } from '@/components/courses/card-footer';
+import { CardFooter, LockedCardFooter } from '@/components/courses/card-footer';
 import { CourseCover } from '@/components/courses/course-cover';
+import { CoverCard } from '@/components/courses/cover-card';
 import { getResumePath } from '@/lib/domain/course-paths';
 import { formatCourseDetails } from '@/lib/domain/format-catalog';
-import type { CourseSummary } from '@/types/catalog';
+import type { CatalogLink, CourseSummary } from '@/types/catalog';
 import type { Progress } from '@/types/progress';
 
 interface CourseCardProps {
   course: CourseSummary;
   progress?: Pick<Progress, 'progress_status' | 'percentage' | 'next_step_slug'>;
+  /** They lock the course only for a user who is not enrolled, and so has no `progress`. */
+  missingPrerequisites?: CatalogLink[];
   as?: 'h2' | 'h3';
 }
 
 /** Links to the next step of a course in progress, and otherwise to the course page. */
-export function CourseCard({ course, progress, as: Heading = 'h3' }: CourseCardProps): ReactNode {
+export function CourseCard({
+  course,
+  progress,
+  missingPrerequisites = [],
+  as = 'h3'
+}: CourseCardProps): ReactNode {
   return (
-    <Link
+    <CoverCard
       href={getResumePath(course.slug, progress)}
-      className="group flex min-w-0 flex-col overflow-hidden rounded-xl border bg-card transition-colors hover:border-input"
+      cover={<CourseCover course={course} />}
+      details={formatCourseDetails(course)}
+      title={course.title}
+      as={as}
     >
-      <CourseCover course={course} />
-      <div className="flex flex-1 flex-col p-6 pt-5">
-        <p className="text-xs font-medium text-muted-foreground">{formatCourseDetails(course)}</p>
-        <Heading className="mt-1.5 font-semibold">{course.title}</Heading>
-        <p className="mt-2 line-clamp-2 text-sm leading-6 text-muted-foreground">
-          {course.excerpt}
-        </p>
+      <p className="mt-2 line-clamp-2 text-sm leading-6 text-muted-foreground">{course.excerpt}</p>
+      {!progress && missingPrerequisites.length > 0 ? (
+        <LockedCardFooter prerequisites={missingPrerequisites} />
+      ) : (
         <CardFooter title={course.title} percentage={progress?.percentage} />
-      </div>
-    </Link>
+      )}
+    </CoverCard>
   );
 }

@@ -5,10 +5,10 @@ import { LearningPathCardGrid } from '@/components/learning-paths/learning-path-
 import { ChampionCard } from '@/components/site-content/champion-card';
 import { TestimonialCard } from '@/components/site-content/testimonial-card';
 import { CardGrid } from '@/components/ui/card-grid';
-import type { CourseSummary, LearningPathSummary } from '@/types/catalog';
+import type { CatalogCourse, LearningPathSummary } from '@/types/catalog';
 import type { Champion, Testimonial } from '@/types/site-content';
 
-export function CoursesSection({ courses }: { courses: CourseSummary[] }): ReactNode {
+export function CoursesSection({ courses }: { courses: CatalogCourse[] }): ReactNode {
   if (courses.length === 0) return null;
 
   return (

@@ -1,9 +1,9 @@
 'use client';
 
 import { ArrowRight, Check } from 'lucide-react';
-import Link from 'next/link';
 import type { ReactNode } from 'react';
 import { CourseCover } from '@/components/courses/course-cover';
+import { CoverCard } from '@/components/courses/cover-card';
 import { StatusLabel } from '@/components/ui/status-label';
 import { LABS, type Lab } from '@/constants/labs';
 import { useLabResults } from '@/hooks/labs';
@@ -27,24 +27,22 @@ function getActionLabel(result: LabResult | undefined): string {
 
 function LabCard({ lab, result }: { lab: Lab; result: LabResult | undefined }): ReactNode {
   return (
-    <Link
+    <CoverCard
       href={`/cyber-range/${lab.slug}`}
-      className="group flex min-w-0 flex-col overflow-hidden rounded-xl border bg-card transition-colors hover:border-input"
+      cover={<CourseCover course={lab} className="h-32" />}
+      details={formatLabDetails(lab)}
+      title={lab.title}
+      as="h2"
     >
-      <CourseCover course={lab} className="h-32" />
-      <div className="flex flex-1 flex-col p-6 pt-5">
-        <p className="text-xs font-medium text-muted-foreground">{formatLabDetails(lab)}</p>
-        <h2 className="mt-1.5 font-semibold">{lab.title}</h2>
-        <p className="mt-2 mb-5 text-sm leading-6 text-muted-foreground">{lab.excerpt}</p>
-        <div className="mt-auto flex items-center justify-between gap-2">
-          <span className="flex items-center gap-1.5 text-sm font-medium text-primary-text">
-            {getActionLabel(result)}
-            <ArrowRight className="size-4 transition-transform group-hover:translate-x-0.5" />
-          </span>
-          {result && <ResultLabel result={result} />}
-        </div>
+      <p className="mt-2 mb-5 text-sm leading-6 text-muted-foreground">{lab.excerpt}</p>
+      <div className="mt-auto flex items-center justify-between gap-2">
+        <span className="flex items-center gap-1.5 text-sm font-medium text-primary-text">
+          {getActionLabel(result)}
+          <ArrowRight className="size-4 transition-transform group-hover:translate-x-0.5" />
+        </span>
+        {result && <ResultLabel result={result} />}
       </div>
-    </Link>
+    </CoverCard>
   );
 }
 

@@ -2,7 +2,7 @@ import type { LabSlug } from '@/constants/labs';
 import type { WorkRoleId } from '@/constants/work-roles';
 import { getMediaUrl } from '@/lib/domain/media-urls';
 import type { Prisma } from '@/prisma/generated/client';
-import type { Artwork, Course, CourseSummary } from '@/types/catalog';
+import type { Artwork, CatalogCourse, Course, CourseSummary } from '@/types/catalog';
 
 /** Matches the courses that learners can see. */
 export const PUBLISHED_COURSE_FILTER = {
@@ -22,8 +22,17 @@ export const COURSE_SUMMARY_SELECT = {
   coverImage: { select: { name: true } }
 } satisfies Prisma.CourseSelect;
 
-export const COURSE_SELECT = {
+export const CATALOG_COURSE_SELECT = {
   ...COURSE_SUMMARY_SELECT,
+  prerequisites: {
+    where: { prerequisite: PUBLISHED_COURSE_FILTER },
+    orderBy: { prerequisiteId: 'asc' },
+    select: { prerequisite: { select: CATALOG_LINK_SELECT } }
+  }
+} satisfies Prisma.CourseSelect;
+
+export const COURSE_SELECT = {
+  ...CATALOG_COURSE_SELECT,
   contentHtml: true,
   objectives: true,
   workRoles: true,
@@ -35,12 +44,7 @@ export const COURSE_SELECT = {
   hasBadge: true,
   labSlug: true,
   publishedAt: true,
-  categories: { select: { categoryId: true } },
-  prerequisites: {
-    where: { prerequisite: PUBLISHED_COURSE_FILTER },
-    orderBy: { prerequisiteId: 'asc' },
-    select: { prerequisite: { select: CATALOG_LINK_SELECT } }
-  }
+  categories: { select: { categoryId: true } }
 } satisfies Prisma.CourseSelect;
 
 /** The columns are text, and publishing validated their values. */
@@ -63,18 +67,26 @@ export function serializeCourseSummary(
   };
 }
 
+export function serializeCatalogCourse(
+  course: Prisma.CourseGetPayload<{ select: typeof CATALOG_COURSE_SELECT }>
+): CatalogCourse {
+  return {
+    ...serializeCourseSummary(course),
+    prerequisites: course.prerequisites.map(({ prerequisite }) => prerequisite)
+  };
+}
+
 export function serializeCourse(
   course: Prisma.CourseGetPayload<{ select: typeof COURSE_SELECT }>
 ): Course {
   return {
-    ...serializeCourseSummary(course),
+    ...serializeCatalogCourse(course),
     content_html: course.contentHtml,
     objectives: course.objectives,
     category_ids: course.categories.map(({ categoryId }) => categoryId),
     featured_media_id: course.coverImageId,
     cert_id: course.certificateTemplateId,
     work_roles: course.workRoles as WorkRoleId[],
-    prerequisites: course.prerequisites.map(({ prerequisite }) => prerequisite),
     step_count: course.stepCount,
     is_featured: course.isFeatured,
     is_linear: course.isLinear,

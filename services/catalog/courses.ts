@@ -4,13 +4,13 @@ import type { CourseListQuery } from '@/lib/validation/catalog';
 import type { Pagination } from '@/lib/validation/common';
 import type { Prisma } from '@/prisma/generated/client';
 import { findPage } from '@/services/pagination/find-page';
-import type { Course, CourseSummary } from '@/types/catalog';
+import type { CatalogCourse, Course } from '@/types/catalog';
 import {
+  CATALOG_COURSE_SELECT,
   COURSE_SELECT,
-  COURSE_SUMMARY_SELECT,
   PUBLISHED_COURSE_FILTER,
-  serializeCourse,
-  serializeCourseSummary
+  serializeCatalogCourse,
+  serializeCourse
 } from './course-rows';
 
 type CourseFilter = Pick<CourseListQuery, 'slug' | 'category' | 'level'> & { isFeatured?: boolean };
@@ -58,11 +58,11 @@ export function listFeaturedCourses(pagination: Pagination): Promise<Page<Course
 /** Lists what course cards show, easiest first. */
 export async function listCourseSummaries(
   query: CourseFilter & Pagination
-): Promise<Page<CourseSummary>> {
+): Promise<Page<CatalogCourse>> {
   const courses = await findPage(getDatabase().course, query, {
     where: buildCourseFilter(query),
     orderBy: CATALOG_ORDER,
-    select: COURSE_SUMMARY_SELECT
+    select: CATALOG_COURSE_SELECT
   });
-  return mapPage(courses, serializeCourseSummary);
+  return mapPage(courses, serializeCatalogCourse);
 }

@@ -1,12 +1,30 @@
 import {
   completeSteps,
+  createCategory,
   createCourse,
   createLearningPath,
-  finishCourse
+  enrollUser,
+  finishCourse,
+  republishCourse
 } from '@/tests/factories/courses';
 import { createUser } from '@/tests/factories/users';
 import { submitLoginForm } from './support/account-forms';
 import { expect, expectAccessiblePage, logInAs, test } from './support/fixtures';
+
+/** Adds `prerequisite` to `course`, and opens a catalog page that has only the card of `course`. */
+async function openDependentCard(page, user, course, prerequisite) {
+  const category = await createCategory();
+  await republishCourse(course, {
+    categories: [category.slug],
+    prerequisites: [prerequisite.slug]
+  });
+  await logInAs(page, user);
+  await Promise.all([
+    page.waitForResponse(/course-progress/),
+    page.goto(`/courses?category=${category.slug}`)
+  ]);
+  return page.getByRole('link', { name: course.title });
+}
 
 test('the catalog combines the category and level filters', async ({ page }) => {
   await page.goto('/courses');
@@ -37,6 +55,39 @@ test('a locked course names its prerequisite', async ({ page }) => {
 
   await expect(page.getByText('Finish Security Foundations to unlock it.')).toBeVisible();
   await expectAccessiblePage(page);
+});
+
+test('the card of a locked course names its prerequisite in place of Start', async ({ page }) => {
+  const [user, prerequisite] = [
+    await createUser(),
+    await createCourse({ title: 'Binary Numbers' })
+  ];
+  await completeSteps(user, prerequisite, ['intro']);
+
+  const card = await openDependentCard(page, user, await createCourse(), prerequisite);
+
+  await expect(card).toContainText('Requires Binary Numbers');
+  await expect(card).not.toContainText('Start');
+});
+
+test('a card says Start once its prerequisite is finished', async ({ page }) => {
+  const [user, prerequisite] = [await createUser(), await createCourse()];
+  await finishCourse(user, prerequisite);
+
+  const card = await openDependentCard(page, user, await createCourse(), prerequisite);
+
+  await expect(card).toContainText('Start');
+});
+
+test('a card says Start to a learner who enrolled before its prerequisite was added', async ({
+  page
+}) => {
+  const [user, course] = [await createUser(), await createCourse()];
+  await enrollUser(user, course);
+
+  const card = await openDependentCard(page, user, course, await createCourse());
+
+  await expect(card).toContainText('Start');
 });
 
 test('a learner who logs in from a course page resumes at their next step', async ({ page }) => {

@@ -1,8 +1,16 @@
+import { MAX_PAGE_SIZE } from '@/constants/limits';
 import { getAllPages, getJson, postJson } from '@/lib/client/requests';
+import { splitIntoBatches } from '@/lib/domain/batches';
 import type { CourseStatus, PlayerView, Progress, Step, StepCompletion } from '@/types/progress';
 
-export function fetchCourseProgressList(userId: number, courseIds: number[]): Promise<Progress[]> {
-  return getAllPages(`/lms/users/${userId}/course-progress`, { course_ids: courseIds.join(',') });
+export async function fetchCourseProgressList(
+  userId: number,
+  courseIds: number[]
+): Promise<Progress[]> {
+  const requests = splitIntoBatches(courseIds, MAX_PAGE_SIZE).map((batch) =>
+    getAllPages<Progress>(`/lms/users/${userId}/course-progress`, { course_ids: batch.join(',') })
+  );
+  return (await Promise.all(requests)).flat();
 }
 
 export function fetchCourseStatus(courseId: number): Promise<CourseStatus> {
