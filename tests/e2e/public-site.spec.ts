@@ -81,6 +81,10 @@ test('leads a new visitor to the first lesson in three clicks', async ({ page })
   await expect(page).toHaveURL(/\/courses\/security-foundations\/[\w-]+$/);
 });
 
+test('answers 404 for a page of a list that is past its last', async ({ request }) => {
+  expect((await request.get('/posts?page=99')).status()).toBe(404);
+});
+
 test('renders a no_layout page without the header and footer', async ({ page }) => {
   await page.goto('/spot-the-phish');
 

@@ -1,18 +1,11 @@
 import { Route } from 'lucide-react';
 import type { Metadata } from 'next';
-import { notFound } from 'next/navigation';
 import type { ReactNode } from 'react';
-import { PageError } from '@/components/layout/page-error';
 import { LearningPathCardGrid } from '@/components/learning-paths/learning-path-card-grid';
-import { PageLinks } from '@/components/site-content/page-links';
+import { PagedListPage, type PagedRouteProps } from '@/components/site-content/paged-list-page';
 import { EmptyState } from '@/components/ui/empty-state';
-import { PageContainer } from '@/components/ui/page-container';
-import { PageHeading } from '@/components/ui/page-heading';
 import { createPageLoader } from '@/lib/http/page-loader';
-import { pageNumberSchema } from '@/lib/validation/site-content';
 import { listLearningPaths } from '@/services/catalog/learning-paths';
-
-const PAGE_SIZE = 12;
 
 export const metadata = {
   title: 'Learning paths',
@@ -20,36 +13,27 @@ export const metadata = {
     'Follow a series of courses to a certification. Courses that you have already finished count.'
 } satisfies Metadata;
 
-const loadLearningPaths = createPageLoader((page: number) =>
-  listLearningPaths({ page, per_page: PAGE_SIZE })
+const loadLearningPaths = createPageLoader((page: number, pageSize: number) =>
+  listLearningPaths({ page, per_page: pageSize })
 );
 
-export default async function LearningPathsPage({
-  searchParams
-}: {
-  searchParams: Promise<{ page?: string }>;
-}): Promise<ReactNode> {
-  const page = pageNumberSchema.parse((await searchParams).page);
-  const { data: paths, errorMessage } = await loadLearningPaths(page);
-  if (!paths) return <PageError message={errorMessage} />;
-  if (page > 1 && paths.items.length === 0) notFound();
-
+export default function LearningPathsPage({ searchParams }: PagedRouteProps): ReactNode {
   return (
-    <PageContainer>
-      <PageHeading {...metadata} />
-      {paths.totalCount === 0 && (
+    <PagedListPage
+      searchParams={searchParams}
+      pathname="/learning-paths"
+      heading={metadata}
+      pageSize={12}
+      loadPage={loadLearningPaths}
+      emptyState={
         <EmptyState
           icon={Route}
           title="No learning paths yet"
           description="New learning paths will appear here."
         />
-      )}
-      <LearningPathCardGrid paths={paths.items} as="h2" />
-      <PageLinks
-        pathname="/learning-paths"
-        page={page}
-        pageCount={Math.ceil(paths.totalCount / PAGE_SIZE)}
-      />
-    </PageContainer>
+      }
+    >
+      {(paths) => <LearningPathCardGrid paths={paths} as="h2" />}
+    </PagedListPage>
   );
 }
