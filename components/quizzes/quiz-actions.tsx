@@ -39,7 +39,8 @@ export function StartActions(props: QuizActionsProps): ReactNode {
     is_renewal_open: isRenewalOpen
   } = props.overview;
   const start = useStartAttempt(quiz.id);
-  const isOptional = isComplete && !isRenewalOpen;
+  const isAwaitingReview = props.overview.past_attempts[0]?.status === 'pending_review';
+  const isOptional = (isComplete && !isRenewalOpen) || isAwaitingReview;
 
   return (
     <ActionRow {...props}>

@@ -1,6 +1,6 @@
 import { MILLISECONDS_PER_DAY } from '@/constants/durations';
 import { getDatabase } from '@/lib/server/database';
-import { backdateAttempt, createEnrolledQuiz } from '@/tests/factories/attempts';
+import { answerQuiz, backdateAttempt, createEnrolledQuiz } from '@/tests/factories/attempts';
 import { buildLesson, buildQuiz } from '@/tests/factories/courses';
 import { QUESTIONS, buildQuestions } from '@/tests/factories/questions';
 import { submitLoginForm } from './support/account-forms';
@@ -146,6 +146,28 @@ test('labels a skipped question as not answered in the review', async ({ page })
   await submitEmptyAttempt(page);
 
   await expect(page.getByText('Not answered', { exact: true })).toBeVisible();
+});
+
+test('marks a correct option that the learner did not choose', async ({ page }) => {
+  await openNewQuiz(page, { answer_visibility: 'after_submit', questions: [QUESTIONS.multiple] });
+  await startOpenQuiz(page);
+  await page.getByRole('checkbox', { name: 'SHA-256' }).click();
+
+  await clickButton(page, 'Submit answers');
+
+  await expect(page.getByRole('listitem').filter({ hasText: 'Not chosen' }).last()).toHaveText(
+    /^BLAKE2/
+  );
+});
+
+test('tells a returning learner that their essay awaits review', async ({ page }) => {
+  const { user, quizId } = await openNewQuiz(page, { questions: [QUESTIONS.essay] });
+  await answerQuiz(user, quizId, ['I would report it.']);
+
+  await page.reload();
+
+  await expect(page.getByText('Your last attempt is with a reviewer')).toBeVisible();
+  await expect(page.getByRole('button', { name: 'Retake exam' })).toBeVisible();
 });
 
 test('hides the link to the previous step during an attempt', async ({ page }) => {

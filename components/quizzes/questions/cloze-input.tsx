@@ -4,6 +4,8 @@ import { parseClozeText } from '@/lib/domain/questions/cloze-text';
 import { MAX_TYPED_ANSWER_LENGTH } from '@/lib/domain/questions/limits';
 import { LITERAL_INPUT_ATTRIBUTES, type QuestionInputProps } from './question-input-props';
 
+const LEADING_PUNCTUATION_PATTERN = /^[,.;:!?]/;
+
 export function ClozeInput({
   question,
   answer,
@@ -15,10 +17,11 @@ export function ClozeInput({
     (_, index) => answer.blank_answers?.[index] ?? ''
   );
 
+  const parts = parseClozeText(question.cloze_text ?? '');
+
   function renderBlank(index: number): ReactNode {
     return (
       <Input
-        key={index}
         aria-label={`Blank ${index + 1}`}
         value={blankAnswers[index]}
         onChange={(event) =>
@@ -31,15 +34,26 @@ export function ClozeInput({
     );
   }
 
+  function renderPart(part: string | number, partIndex: number): ReactNode {
+    if (typeof part === 'string') {
+      return partIndex === 0 ? part : part.replace(LEADING_PUNCTUATION_PATTERN, '');
+    }
+    // A line can break after an input, so the punctuation that follows a blank is bound to it.
+    return (
+      <span key={part} className="whitespace-nowrap">
+        {renderBlank(part)}
+        {LEADING_PUNCTUATION_PATTERN.exec(String(parts[partIndex + 1]))?.[0]}
+      </span>
+    );
+  }
+
   return (
     <div
       role="group"
       aria-labelledby={promptId}
       className="rounded-lg border bg-background px-4 py-2 leading-11 wrap-anywhere whitespace-pre-line"
     >
-      {parseClozeText(question.cloze_text ?? '').map((part) =>
-        typeof part === 'number' ? renderBlank(part) : part
-      )}
+      {parts.map(renderPart)}
     </div>
   );
 }

@@ -9,32 +9,51 @@ import type { Question } from '@/types/quizzes';
 const BOX_CLASS_NAME = 'min-w-0 rounded-lg border bg-background px-4 py-2.5 wrap-anywhere';
 const CORRECT_CLASS_NAME = 'border-primary-text/40 bg-primary-text/5';
 
+const OPTION_OUTCOMES = {
+  correct: {
+    label: 'Your answer · Correct answer',
+    icon: <Check className="text-primary-text" />,
+    className: CORRECT_CLASS_NAME
+  },
+  incorrect: {
+    label: 'Your answer',
+    icon: <X className="text-destructive-text" />,
+    className: 'border-destructive-text/40 bg-destructive-text/5'
+  },
+  missed: {
+    label: 'Not chosen · Correct answer',
+    icon: <Check className="text-warning-text" />,
+    className: 'border-dashed border-warning-text/60'
+  },
+  unselected: { label: '', icon: <Minus className="text-input" />, className: '' }
+};
+
 interface ReviewedOptionProps {
   text: string;
   isSelected: boolean;
   isCorrect: boolean;
 }
 
+function getOptionOutcome(isSelected: boolean, isCorrect: boolean): keyof typeof OPTION_OUTCOMES {
+  if (isSelected) return isCorrect ? 'correct' : 'incorrect';
+  return isCorrect ? 'missed' : 'unselected';
+}
+
 function ReviewedOption({ text, isSelected, isCorrect }: ReviewedOptionProps): ReactNode {
-  const labels = [isSelected && 'Your answer', isCorrect && 'Correct answer'].filter(Boolean);
+  const { label, icon, className } = OPTION_OUTCOMES[getOptionOutcome(isSelected, isCorrect)];
 
   return (
     <li
       className={mergeClassNames(
         BOX_CLASS_NAME,
         'flex gap-3 [&_svg]:mt-0.5 [&_svg]:size-4 [&_svg]:shrink-0',
-        isSelected && 'border-destructive-text/40 bg-destructive-text/5',
-        isCorrect && CORRECT_CLASS_NAME
+        className
       )}
     >
-      {isCorrect && <Check className="text-primary-text" />}
-      {!isCorrect &&
-        (isSelected ? <X className="text-destructive-text" /> : <Minus className="text-input" />)}
+      {icon}
       <span className="flex min-w-0 flex-1 flex-wrap items-baseline justify-between gap-x-4 gap-y-1">
         <span>{text}</span>
-        {labels.length > 0 && (
-          <span className="text-xs text-muted-foreground">{labels.join(' · ')}</span>
-        )}
+        {label && <span className="text-xs text-muted-foreground">{label}</span>}
       </span>
     </li>
   );

@@ -30,6 +30,11 @@ export function StartCard({
       {overview.is_renewal_open && (
         <Alert title="Renewal is open">Pass this exam again to renew your certificate.</Alert>
       )}
+      {overview.past_attempts[0]?.status === 'pending_review' && (
+        <Alert title="Your last attempt is with a reviewer">
+          We’ll email you when your result is ready. You don’t need to start again.
+        </Alert>
+      )}
       <QuizRules settings={quiz} questionCount={quiz.question_count} attemptCounts={eligibility} />
       {eligibility.can_attempt && quiz.time_limit_seconds !== null && (
         <Alert tone="warning">
