@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { RichText } from '@/components/markdown/rich-text';
 import { Alert } from '@/components/ui/alert';
 import { Card } from '@/components/ui/card';
@@ -16,6 +16,10 @@ const OUTCOME_ALERTS = {
   expired: { tone: 'warning', title: 'Time ran out on this incident' }
 } as const;
 
+function focusElement(element: HTMLElement | null): void {
+  element?.focus();
+}
+
 export function LabWorkspace({
   labSlug,
   instance
@@ -23,16 +27,21 @@ export function LabWorkspace({
   labSlug: LabSlug;
   instance: LabInstance;
 }): ReactNode {
+  // The outcome appears far above the last task, so it takes the focus when the lab ends.
+  const [wasOpen] = useState(instance.status === 'open');
+
   return (
     <div className="space-y-4">
       {instance.status !== 'open' && (
-        <Alert
-          {...OUTCOME_ALERTS[instance.status]}
-          actions={<ClaimButton labSlug={labSlug}>Start a new incident</ClaimButton>}
-        >
-          You scored {instance.points_scored} of {instance.points_total} points. A new incident
-          replaces this one, and your best score counts.
-        </Alert>
+        <div ref={wasOpen ? focusElement : undefined} tabIndex={-1} className="outline-none">
+          <Alert
+            {...OUTCOME_ALERTS[instance.status]}
+            actions={<ClaimButton labSlug={labSlug}>Start a new incident</ClaimButton>}
+          >
+            You scored {instance.points_scored} of {instance.points_total} points. A new incident
+            replaces this one, and your best score counts.
+          </Alert>
+        </div>
       )}
       <Walkthrough tasks={instance.tasks} />
       <div className={WORKSPACE_GRID_CLASS_NAME}>

@@ -3,7 +3,7 @@ import { MINUTES_PER_HOUR } from '@/constants/durations';
 import type { CourseSummary, LearningPathSummary } from '@/types/catalog';
 import { formatCount } from './format-number';
 
-const listFormat = new Intl.ListFormat('en-GB');
+export const listFormat = new Intl.ListFormat('en-GB');
 
 export function formatPrerequisiteNotice(prerequisites: { title: string }[]): string {
   const titles = listFormat.format(prerequisites.map(({ title }) => `“${title}”`));

@@ -55,7 +55,7 @@ test('a learner claims a lab and solves it from the downloaded evidence', async 
   await expectAccessiblePage(page);
   for (const [index, answer] of answers.entries()) await submitAnswer(page, index + 1, answer);
 
-  await expect(page.getByText('You scored 90 of 100 points')).toBeVisible();
+  await expect(page.getByText('You scored 90 of 100 points')).toBeInViewport();
   await page.reload();
   await expect(page.getByText('went through the staff list')).toContainText(answers[0]);
   await expectAccessiblePage(page);

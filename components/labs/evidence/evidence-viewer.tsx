@@ -10,6 +10,7 @@ import { Tabs, TabsContent, TabsList, TabsTrigger } from '@/components/ui/tabs';
 import { LAB_EVIDENCE_RETENTION_DAYS } from '@/constants/labs';
 import { useEvidenceLines } from '@/hooks/labs';
 import { mergeClassNames } from '@/lib/client/class-names';
+import { formatCount } from '@/lib/domain/format-number';
 import type { LabEvidenceFile, LabInstance } from '@/types/labs';
 import { VIEWER_HEIGHT_CLASS_NAME } from '../workspace-styles';
 import { DownloadButton } from './download-button';
@@ -71,6 +72,9 @@ function FileTabs({ instance, file, onFileChange }: FileTabsProps): ReactNode {
             </TabsTrigger>
           ))}
         </TabsList>
+        <p className="shrink-0 self-center text-xs text-muted-foreground lg:hidden">
+          {formatCount(instance.evidence_files.length, 'file')}
+        </p>
         <Button
           variant="ghost"
           size="icon"
