@@ -59,7 +59,7 @@ function ProfileSection({ certificate }: CertificateProps): ReactNode {
       </div>
       <ul className="divide-y rounded-lg border">
         {listLinkedInProfileFields(certificate).map(({ label, value }) => (
-          <li key={label} className="flex items-center gap-2 py-1 pr-1 pl-3">
+          <li key={label} className="flex items-center gap-2 py-1 pr-1 pl-3 max-sm:py-2">
             <div className="min-w-0 flex-1 sm:flex">
               <p className="shrink-0 text-muted-foreground sm:w-40">{label}</p>
               <p className="min-w-0 wrap-anywhere">{value}</p>

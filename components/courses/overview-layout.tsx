@@ -1,7 +1,9 @@
 import type { ReactNode } from 'react';
+import { RichText } from '@/components/markdown/rich-text';
 import { Breadcrumbs, type BreadcrumbLink } from '@/components/ui/breadcrumbs';
 import { PageContainer } from '@/components/ui/page-container';
 import { PageHeading } from '@/components/ui/page-heading';
+import { SectionHeading } from '@/components/ui/section-heading';
 
 interface OverviewLayoutProps {
   parentLink: BreadcrumbLink;
@@ -34,5 +36,16 @@ export function OverviewLayout({
       </div>
       <div className="space-y-10">{children}</div>
     </PageContainer>
+  );
+}
+
+export function OverviewDescription({ title, html }: { title: string; html: string }): ReactNode {
+  if (!html) return null;
+
+  return (
+    <section>
+      <SectionHeading title={title} />
+      <RichText html={html} className="text-base leading-7 [&_h2]:text-xl" />
+    </section>
   );
 }

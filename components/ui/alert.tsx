@@ -51,7 +51,7 @@ export function Alert({
           {children && <div className="text-foreground">{children}</div>}
         </div>
       </div>
-      {actions && <div className="flex flex-wrap gap-2">{actions}</div>}
+      {actions && <div className="flex flex-wrap gap-2 pl-7">{actions}</div>}
     </div>
   );
 }

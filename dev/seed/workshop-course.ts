@@ -86,6 +86,8 @@ export const WORKSHOP_COURSE = courseDocumentSchema.parse({
   title: 'Incident Report Workshop',
   excerpt: 'Write a report that responders can act on, and get feedback from a reviewer.',
   duration_minutes: 15,
+  icon: 'users',
+  hue: 'blue',
   is_linear: false,
   steps: [
     { type: 'lesson', slug: 'writing-a-report', title: 'Writing a report', body: LESSON_BODY },

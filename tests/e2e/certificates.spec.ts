@@ -155,6 +155,7 @@ test('a wrong verification link is a 404', async ({ page }) => {
   const response = await page.goto(`/verify/${'0'.repeat(32)}`);
 
   expect(response.status()).toBe(404);
+  await expect(page).toHaveTitle(/^Certificate not found/);
   await expect(
     page.getByRole('heading', { name: 'We can’t verify this certificate' })
   ).toBeVisible();

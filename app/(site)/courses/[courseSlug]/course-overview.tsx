@@ -12,8 +12,7 @@ import {
   RelatedActivities
 } from '@/components/courses/course-sections';
 import { CourseStructuredData } from '@/components/courses/course-structured-data';
-import { OverviewLayout } from '@/components/courses/overview-layout';
-import { RichText } from '@/components/markdown/rich-text';
+import { OverviewDescription, OverviewLayout } from '@/components/courses/overview-layout';
 import { SectionHeading } from '@/components/ui/section-heading';
 import { formatCourseDetails } from '@/lib/domain/format-catalog';
 import type { CoursePageData } from '@/types/catalog-pages';
@@ -58,9 +57,6 @@ export function CourseOverview({
     >
       <CourseStructuredData course={course} url={url} />
       <CourseObjectives objectives={course.objectives} />
-      {course.content_html && (
-        <RichText html={course.content_html} className="text-base leading-7 [&_h2]:text-xl" />
-      )}
       {course.prerequisites.length > 0 && (
         <section>
           <SectionHeading title="Prerequisites" />
@@ -69,6 +65,7 @@ export function CourseOverview({
           </p>
         </section>
       )}
+      <OverviewDescription title="About this course" html={course.content_html} />
       <CourseOutline courseId={course.id} courseSlug={course.slug} steps={steps} />
       <CourseWorkRoles workRoles={course.work_roles} />
       <RelatedActivities learningPaths={learningPaths} labSlug={course.lab_slug} />

@@ -2,10 +2,9 @@
 
 import type { ReactNode } from 'react';
 import { CourseCover } from '@/components/courses/course-cover';
-import { OverviewLayout } from '@/components/courses/overview-layout';
+import { OverviewDescription, OverviewLayout } from '@/components/courses/overview-layout';
 import { LearningPathActions } from '@/components/learning-paths/learning-path-actions';
 import { LearningPathTimeline } from '@/components/learning-paths/learning-path-timeline';
-import { RichText } from '@/components/markdown/rich-text';
 import { formatPathDetails } from '@/lib/domain/format-catalog';
 import type { LearningPathPageData } from '@/types/catalog-pages';
 
@@ -29,7 +28,7 @@ export function LearningPathOverview(pageData: LearningPathPageData): ReactNode 
       sidebar={sidebar}
     >
       <LearningPathTimeline {...pageData} />
-      <RichText html={path.content_html} className="text-base leading-7 [&_h2]:text-xl" />
+      <OverviewDescription title="About this path" html={path.content_html} />
     </OverviewLayout>
   );
 }

@@ -1,8 +1,11 @@
 import { ShieldQuestionMark } from 'lucide-react';
+import type { Metadata } from 'next';
 import Link from 'next/link';
 import type { ReactNode } from 'react';
 import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
+
+export const metadata: Metadata = { title: 'Certificate not found' };
 
 export default function CertificateNotFound(): ReactNode {
   return (
