@@ -148,6 +148,14 @@ test('labels a skipped question as not answered in the review', async ({ page })
   await expect(page.getByText('Not answered', { exact: true })).toBeVisible();
 });
 
+test('labels a skipped essay as not answered', async ({ page }) => {
+  await openNewQuiz(page, { answer_visibility: 'after_submit', questions: [QUESTIONS.essay] });
+
+  await submitEmptyAttempt(page);
+
+  await expect(page.getByText('Not answered', { exact: true })).toBeVisible();
+});
+
 test('marks a correct option that the learner did not choose', async ({ page }) => {
   await openNewQuiz(page, { answer_visibility: 'after_submit', questions: [QUESTIONS.multiple] });
   await startOpenQuiz(page);

@@ -22,8 +22,8 @@ const OPTION_OUTCOMES = {
   },
   missed: {
     label: 'Not chosen · Correct answer',
-    icon: <Check className="text-warning-text" />,
-    className: 'border-dashed border-warning-text/60'
+    icon: <Check className="text-primary-text" />,
+    className: 'border-dashed border-primary-text/70'
   },
   unselected: { label: '', icon: <Minus className="text-input" />, className: '' }
 };

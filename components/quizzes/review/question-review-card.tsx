@@ -28,10 +28,12 @@ function GradeLabel({
 }): ReactNode {
   if (question.points === 0) return <StatusLabel>Not scored</StatusLabel>;
   if (pointsScored === null) return <StatusLabel tone="info">Awaiting review</StatusLabel>;
-  if (question.question_type === 'essay') return <StatusLabel tone="info">Graded</StatusLabel>;
+  const isAnswered = describeAnswer(question.question_type, question, answer).length > 0;
+  if (question.question_type === 'essay' && isAnswered) {
+    return <StatusLabel tone="info">Graded</StatusLabel>;
+  }
   if (pointsScored === question.points) return <StatusLabel tone="success">Correct</StatusLabel>;
   if (pointsScored > 0) return <StatusLabel tone="warning">Partly correct</StatusLabel>;
-  const isAnswered = describeAnswer(question.question_type, question, answer).length > 0;
   return <StatusLabel tone="danger">{isAnswered ? 'Incorrect' : 'Not answered'}</StatusLabel>;
 }
 

@@ -26,7 +26,7 @@ export function PastAttempts({ attempts, onSelect }: PastAttemptsProps): ReactNo
               <button
                 type="button"
                 onClick={() => onSelect(attempt.id)}
-                className="flex w-full items-center gap-3 px-4 py-3 text-left text-sm transition-colors hover:bg-secondary/50 focus-visible:-outline-offset-2 sm:px-6"
+                className="flex w-full items-center gap-2 px-4 py-3 text-left text-sm transition-colors hover:bg-secondary/50 focus-visible:-outline-offset-2 sm:gap-3 sm:px-6"
               >
                 <span className="mr-auto grid">
                   <span className="font-medium">Attempt {attempts.length - index}</span>
@@ -41,7 +41,7 @@ export function PastAttempts({ attempts, onSelect }: PastAttemptsProps): ReactNo
                   <span className="font-semibold tabular-nums">{attempt.percentage}%</span>
                 )}
                 <StatusLabel tone={tone}>{label}</StatusLabel>
-                <ChevronRight className="size-4 shrink-0 text-muted-foreground max-sm:hidden" />
+                <ChevronRight className="size-4 shrink-0 text-muted-foreground" />
               </button>
             </li>
           );
