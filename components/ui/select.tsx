@@ -8,6 +8,9 @@ import { MENU_CLASS_NAME, MENU_ITEM_CLASS_NAME } from '@/components/ui/menu-styl
 import { useInertBackground } from '@/components/ui/use-inert-background';
 import { mergeClassNames } from '@/lib/client/class-names';
 
+// The buttons lie over the list, so that the options do not move when one appears.
+const SCROLL_BUTTON_CLASS_NAME = 'absolute inset-x-1 z-10 flex justify-center bg-card py-1';
+
 export type SelectValue = string | number | boolean | null;
 
 export interface SelectOption<Value extends SelectValue = string> {
@@ -87,13 +90,13 @@ function SelectOptionList({
         collisionPadding={8}
         className={mergeClassNames(
           MENU_CLASS_NAME,
-          'max-h-[min(20rem,var(--radix-select-content-available-height))] max-w-(--radix-select-content-available-width) min-w-(--radix-select-trigger-width)'
+          'relative max-h-[min(20rem,var(--radix-select-content-available-height))] max-w-(--radix-select-content-available-width) min-w-(--radix-select-trigger-width)'
         )}
       >
-        <SelectPrimitive.ScrollUpButton className="flex justify-center py-1">
+        <SelectPrimitive.ScrollUpButton className={`${SCROLL_BUTTON_CLASS_NAME} top-0`}>
           <ChevronUp className="size-4" />
         </SelectPrimitive.ScrollUpButton>
-        <SelectPrimitive.Viewport role="group" tabIndex={0}>
+        <SelectPrimitive.Viewport role="group" tabIndex={0} className="scroll-py-6">
           {options.map((option) => (
             <SelectPrimitive.Item
               key={serializeValue(option.value)}
@@ -107,7 +110,7 @@ function SelectOptionList({
             </SelectPrimitive.Item>
           ))}
         </SelectPrimitive.Viewport>
-        <SelectPrimitive.ScrollDownButton className="flex justify-center py-1">
+        <SelectPrimitive.ScrollDownButton className={`${SCROLL_BUTTON_CLASS_NAME} bottom-0`}>
           <ChevronDown className="size-4" />
         </SelectPrimitive.ScrollDownButton>
       </SelectPrimitive.Content>
