@@ -15,7 +15,7 @@ import {
 
 type CourseFilter = Pick<CourseListQuery, 'slug' | 'category' | 'level'> & { isFeatured?: boolean };
 
-export const CATALOG_ORDER: Prisma.CourseOrderByWithRelationInput[] = [
+const CATALOG_ORDER: Prisma.CourseOrderByWithRelationInput[] = [
   { level: 'asc' },
   { isFeatured: 'desc' },
   { durationMinutes: 'asc' },
