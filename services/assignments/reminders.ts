@@ -36,12 +36,14 @@ export async function remindMembers(
   const counts = await runLeaderTransaction(leaderId, groupId, async (transaction, group) => {
     const membershipIds = await getMembershipIds(transaction, groupId, userIds);
     const remindedCount = await queueReminders(transaction, groupId, membershipIds);
-    await recordAuditEvent(transaction, {
-      actorId: leaderId,
-      action: 'group.remind',
-      targetId: groupId,
-      summary: `Reminded ${formatCount(remindedCount, 'member')} of “${group.name}”`
-    });
+    if (remindedCount > 0) {
+      await recordAuditEvent(transaction, {
+        actorId: leaderId,
+        action: 'group.remind',
+        targetId: groupId,
+        summary: `Reminded ${formatCount(remindedCount, 'member')} of “${group.name}”`
+      });
+    }
     return { reminded_count: remindedCount, skipped_count: membershipIds.length - remindedCount };
   });
   return { ...counts, is_mail_delayed: await isMailDelayed() };

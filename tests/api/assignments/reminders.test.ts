@@ -59,6 +59,14 @@ describe('a leader’s reminder', () => {
     }
   });
 
+  test('records no audit event when it reminds nobody', async () => {
+    await updateMemberships(member, { remindedAt: new Date() });
+
+    await remindUser(member);
+
+    expect(await getDatabase().auditEvent.count({ where: { actorId: leader.id } })).toBe(0);
+  });
+
   test('goes out again after 24 hours', async () => {
     await updateMemberships(member, { remindedAt: new Date(getDateInDays(-2)) });
 
