@@ -80,7 +80,11 @@ export function ChartPlot({ type, model }: { type: ChartType; model: ChartModel 
         horizontal={!isHorizontal}
         vertical={isHorizontal}
       />
-      <XAxis minTickGap={16} {...(isHorizontal ? valueAxisProps : categoryAxisProps)} />
+      <XAxis
+        minTickGap={16}
+        interval="equidistantPreserveEnd"
+        {...(isHorizontal ? valueAxisProps : categoryAxisProps)}
+      />
       {isHorizontal ? (
         <YAxis width={CATEGORY_AXIS_WIDTH} interval={0} {...categoryAxisProps} />
       ) : (

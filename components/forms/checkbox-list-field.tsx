@@ -18,7 +18,7 @@ export function CheckboxListField<Value extends string | number>({
   return (
     <Field<Value[]> layout="group" {...fieldProps}>
       {({ value: checkedValues = [], onChange, ref }) => (
-        <div className="relative max-h-64 overflow-y-auto rounded-md border bg-background p-1">
+        <div className="relative max-h-60 overflow-y-auto rounded-md border bg-background p-1">
           {options.map((option, index) => (
             <Label
               key={option.value}
