@@ -1,5 +1,9 @@
 import { getDatabase } from '@/lib/server/database';
 import { hashPassword } from '@/services/accounts/password-hashes';
+import { getTimeDaysAgo } from './company/dates';
+
+// Earlier than the sample company's history.
+const REGISTERED_DAYS_AGO = 830;
 
 export const TEST_PASSWORD = 'parapet-dev-password';
 
@@ -15,13 +19,15 @@ export type TestUserIds = Record<TestLoginName, number>;
 
 async function createTestUser(loginName: TestLoginName): Promise<number> {
   const login = TEST_LOGINS[loginName];
+  const createdAt = getTimeDaysAgo(REGISTERED_DAYS_AGO);
   const user = await getDatabase().user.create({
     data: {
       ...login,
       displayName: `${login.firstName} ${login.lastName}`,
       role: loginName === 'administrator' ? 'administrator' : 'learner',
       passwordHash: await hashPassword(TEST_PASSWORD),
-      emailConfirmedAt: new Date(),
+      createdAt,
+      emailConfirmedAt: createdAt,
       country: 'US',
       timeZone: 'America/New_York'
     }
