@@ -2,7 +2,7 @@ import { startLinkedInFake } from '@/dev/fakes/linkedin';
 import { createEmailAddress } from '@/tests/factories/users';
 import { createApiClient } from './api-client';
 
-const VERIFIED_EMAIL = { is_email_shared: 'on', is_email_verified: 'on' };
+export const VERIFIED_EMAIL = { is_email_shared: 'on', is_email_verified: 'on' };
 
 /** Runs the fake identity provider for the tests of the calling file. */
 export function setUpLinkedInFake() {

@@ -1,4 +1,3 @@
-import { startLinkedInFake } from '@/dev/fakes/linkedin';
 import { getLockedUser } from '@/services/accounts/users';
 import { recoverAccount } from '@/services/registration/account-recovery';
 import { createEmailAddress, createUser } from '@/tests/factories/users';
@@ -12,40 +11,19 @@ import {
   validateToken
 } from '@/tests/utils/accounts';
 import { createApiClient } from '@/tests/utils/api-client';
+import {
+  VERIFIED_EMAIL,
+  getWithCookie,
+  grantConsent,
+  setUpLinkedInFake,
+  startAuthorization
+} from '@/tests/utils/linkedin';
 import { runDuringTransaction } from '@/tests/utils/transactions';
 
-const VERIFIED_EMAIL = { is_email_shared: 'on', is_email_verified: 'on' };
 const UNVERIFIED_EMAIL = { is_email_shared: 'on' };
 const MISSING_EMAIL = {};
 
-let linkedInFake;
-
-beforeAll(async () => {
-  linkedInFake = await startLinkedInFake(process.env.APP_URL);
-  Object.assign(process.env, linkedInFake.variables);
-});
-
-afterAll(() => linkedInFake.stop());
-
-/** Sends a GET with the cookie that `previousResponse` set. */
-function getWithCookie(previousResponse, path: string, query) {
-  const [cookie] = previousResponse.headers.get('set-cookie').split(';');
-  return createApiClient(undefined, { cookie }).get(`${path}?${new URLSearchParams(query)}`);
-}
-
-function startAuthorization() {
-  return createApiClient().post('/api/core/linkedin/authorization');
-}
-
-async function grantConsent(authorization, email = createEmailAddress(), consent = VERIFIED_EMAIL) {
-  const { headers } = await fetch(authorization.body.authorization_url, {
-    method: 'POST',
-    body: new URLSearchParams({ decision: 'allow', given_name: 'Noor', email, ...consent }),
-    redirect: 'manual'
-  });
-  const { searchParams } = new URL(headers.get('location'));
-  return { linkedinCode: searchParams.get('code'), state: searchParams.get('state') };
-}
+setUpLinkedInFake();
 
 function submitCallback(authorization, callback) {
   return getWithCookie(authorization, '/api/core/linkedin/sso', callback);
