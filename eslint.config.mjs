@@ -32,6 +32,14 @@ export default defineConfig(
         'error',
         { checksVoidReturn: { attributes: false } }
       ],
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'Property[key.name="createMany"]',
+          message:
+            'Prisma caches a plan for each shape of a nested createMany. Call it on the model.'
+        }
+      ],
       '@typescript-eslint/no-non-null-assertion': 'error',
       '@typescript-eslint/no-import-type-side-effects': 'error',
       '@typescript-eslint/no-unused-vars': ['error', { ignoreRestSiblings: true }]
