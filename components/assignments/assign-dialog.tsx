@@ -9,7 +9,7 @@ import { ResourceField } from '@/components/assignments/resource-field';
 import { FormDialog } from '@/components/forms/form-dialog';
 import { useCreateAssignment } from '@/hooks/assignments';
 import { useLedGroup } from '@/hooks/groups';
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 import { dueDateSchema } from '@/lib/validation/assignments';
 import { idSchema, resourceTypeSchema } from '@/lib/validation/common';
 import type { AssignableResource } from '@/types/assignments';
@@ -84,8 +84,7 @@ export function AssignDialog({
         resource,
         audience: userIds.length > 0 ? 'chosen' : 'everyone',
         user_ids: userIds,
-        due_date:
-          dueDate ?? formatDate(dayjs().add(DEFAULT_DUE_DAYS, 'day').toDate(), timeZone, 'isoDate')
+        due_date: dueDate ?? getLocalDate(dayjs().add(DEFAULT_DUE_DAYS, 'day').toDate(), timeZone)
       }}
       submitLabel="Assign"
       onSubmit={submitAssignment}

@@ -2,12 +2,12 @@ import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import { DateField } from '@/components/forms/date-field';
 import { useLedGroup } from '@/hooks/groups';
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 
 export function DueDateField(): ReactNode {
   const { time_zone: timeZone } = useLedGroup();
   const dueDate = useWatch<{ due_date: string | null }>({ name: 'due_date' });
-  const isPast = dueDate !== null && dueDate < formatDate(new Date(), timeZone, 'isoDate');
+  const isPast = dueDate !== null && dueDate < getLocalDate(new Date(), timeZone);
 
   return (
     <DateField

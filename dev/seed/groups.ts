@@ -1,4 +1,4 @@
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 import { RandomStream } from '@/lib/domain/labs/random-stream';
 import { getDatabase } from '@/lib/server/database';
 import type { Prisma } from '@/prisma/generated/client';
@@ -117,7 +117,7 @@ export async function seedSampleCompany(testUserIds: TestUserIds): Promise<void>
   await seedLearningHistory(company.plans);
   await seedRenewal(company.renewedMemberId);
   await seedAssignments(groupId);
-  const lastAuditDate = formatDate(getTimeDaysAgo(90), 'UTC', 'isoDate');
+  const lastAuditDate = getLocalDate(getTimeDaysAgo(90), 'UTC');
   await createEvidenceExport(testUserIds.leader, groupId, lastAuditDate);
   await seedEmptyGroup(testUserIds.leader);
 }

@@ -12,7 +12,6 @@ const DATE_TEMPLATES = {
   time: 'h:mm A',
   dayOfMonth: 'MMM D',
   month: 'MMM YYYY',
-  isoDate: 'YYYY-MM-DD',
   localDateTime: 'YYYY-MM-DDTHH:mm'
 };
 

@@ -1,8 +1,8 @@
 import type { Certificate } from '@/types/certificates';
-import { formatDate } from './format-date';
+import { formatDate, getLocalDate } from './format-date';
 
 function getYearAndMonth(instant: string, timeZone: string): { year: string; month: string } {
-  const [year, month] = formatDate(instant, timeZone, 'isoDate').split('-').map(Number);
+  const [year, month] = getLocalDate(new Date(instant), timeZone).split('-').map(Number);
   return { year: String(year), month: String(month) };
 }
 

@@ -1,7 +1,7 @@
 import dayjs from 'dayjs';
 import utc from 'dayjs/plugin/utc.js';
 import type { OverviewPeriod } from '@/types/administration';
-import { convertLocalTime, formatDate } from './format-date';
+import { convertLocalTime, getLocalDate } from './format-date';
 
 dayjs.extend(utc);
 
@@ -24,7 +24,7 @@ export function listPeriodIntervals(
   now: Date
 ): PeriodInterval[] {
   const { count, unit } = INTERVALS_BY_PERIOD[period];
-  const lastStart = dayjs.utc(formatDate(now, timeZone, 'isoDate')).startOf(unit);
+  const lastStart = dayjs.utc(getLocalDate(now, timeZone)).startOf(unit);
   return Array.from({ length: count }, (_, index) => {
     const date = lastStart.subtract(count - 1 - index, unit).format('YYYY-MM-DD');
     return { date, startsAt: convertLocalTime(date, timeZone) };

@@ -1,4 +1,4 @@
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 import { mapPage, type Page } from '@/lib/domain/pagination';
 import { formatShortfall } from '@/lib/domain/partner-tiers/format-shortfall';
 import { NotFoundError } from '@/lib/errors';
@@ -56,7 +56,7 @@ export async function listEvidenceExports(
 }
 
 function createPreamble(groupName: string, { status, created_at }: EvidenceExport): CellValue[][] {
-  const exportDate = formatDate(created_at, status.time_zone, 'isoDate');
+  const exportDate = getLocalDate(new Date(created_at), status.time_zone);
   return [
     ['Group', groupName],
     ['Partner tier', status.tier_name],

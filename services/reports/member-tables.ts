@@ -1,5 +1,5 @@
 import { CERTIFICATE_STATUS_LABELS } from '@/lib/domain/certificate-facts';
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 import { paginateItems } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
@@ -80,7 +80,7 @@ export async function getMemberLabReport(
     { header: 'Points available', getValue: (row) => row.points_total },
     {
       header: 'Solved',
-      getValue: (row) => row.solved_at && formatDate(row.solved_at, timeZone, 'isoDate'),
+      getValue: (row) => row.solved_at && getLocalDate(new Date(row.solved_at), timeZone),
       isDate: true
     },
     { header: 'Tries', getValue: (row) => row.instance_count }

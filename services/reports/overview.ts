@@ -1,5 +1,5 @@
 import { getExpiryThreshold, RENEWAL_WINDOW_DAYS } from '@/lib/domain/certificate-validity';
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 import type { Page } from '@/lib/domain/pagination';
 import { findLapseTime } from '@/lib/domain/partner-tiers/tier-result';
 import { getDatabase } from '@/lib/server/database';
@@ -34,7 +34,7 @@ async function getTierOverview(
   return {
     status: evaluation.status,
     shortfall_today: evaluationToday.shortfall,
-    lapses_on: lapseTime ? formatDate(new Date(lapseTime), group.timeZone, 'isoDate') : null,
+    lapses_on: lapseTime ? getLocalDate(new Date(lapseTime), group.timeZone) : null,
     candidates: await listTierCandidates(group.id, actionableEvaluation, LIST_LENGTH)
   };
 }
@@ -63,14 +63,12 @@ export async function getGroupOverview(
   chosenDate?: string
 ): Promise<GroupOverview> {
   const group = await getLedGroup(getDatabase(), leaderId, groupId);
-  const today = formatDate(new Date(), group.timeZone, 'isoDate');
-  const savedDate = group.auditDate && formatDate(group.auditDate, 'UTC', 'isoDate');
+  const today = getLocalDate(new Date(), group.timeZone);
+  const savedDate = group.auditDate && getLocalDate(group.auditDate, 'UTC');
   const auditDate = savedDate && savedDate >= today ? savedDate : null;
   const date = chosenDate ?? auditDate ?? today;
   const expiresBy =
-    date > today
-      ? date
-      : formatDate(getExpiryThreshold(RENEWAL_WINDOW_DAYS), group.timeZone, 'isoDate');
+    date > today ? date : getLocalDate(getExpiryThreshold(RENEWAL_WINDOW_DAYS), group.timeZone);
 
   const expiringSource = createCertificateSource(group, { filter: '', expires_by: expiresBy });
   const [tier, expiring, overdue] = await Promise.all([

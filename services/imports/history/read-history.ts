@@ -5,7 +5,7 @@ import {
   type HistoryRow,
   type SkippedRow
 } from '@/lib/domain/history/history-rows';
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 import { EMAIL_COLUMN_NAMES, findTable } from '@/lib/domain/spreadsheets/find-table';
 import type { SpreadsheetRow } from '@/lib/domain/spreadsheets/rows';
 import { InvalidInputError } from '@/lib/errors';
@@ -87,7 +87,7 @@ export async function readHistoryFile(
     select: { id: true, slug: true, title: true, finalExamId: true }
   });
   const dateOrder = knownOrder ?? 'day_first';
-  const latestDate = formatDate(new Date(), EARLIEST_TIME_ZONE, 'isoDate');
+  const latestDate = getLocalDate(new Date(), EARLIEST_TIME_ZONE);
   return {
     ...parseHistoryRecords(records, { courses, dateOrder, latestDate }),
     ambiguousDate,

@@ -1,5 +1,5 @@
 import writeExcelFile from 'write-excel-file/node';
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 import { getDatabase, runTransaction } from '@/lib/server/database';
 import { confirmAddress } from '@/services/registration/confirm-address';
 import { buildLesson, createCourse, finishCourse } from '@/tests/factories/courses';
@@ -29,7 +29,7 @@ function importRows(...rows: string[]) {
 async function listCertificateDates(user) {
   const certificates = await getDatabase().certificate.findMany({ where: { userId: user.id } });
   return certificates.map(({ issuedAt, expiresAt }) =>
-    [issuedAt, expiresAt].map((date) => date && formatDate(date, user.timeZone, 'isoDate'))
+    [issuedAt, expiresAt].map((date) => date && getLocalDate(date, user.timeZone))
   );
 }
 

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { calculateExpiry, getCertificateStatus } from '@/lib/domain/certificate-validity';
-import { formatDate } from '@/lib/domain/format-date';
+import { getLocalDate } from '@/lib/domain/format-date';
 
 test.each([
   ['2027-03-14T23:59:59Z', 'valid'],
@@ -31,7 +31,7 @@ test('expires on the local day of the month of the issue date, where every month
       fc.integer({ min: 1, max: 120 }),
       fc.constantFrom('UTC', 'America/Los_Angeles', 'Asia/Kolkata', 'Pacific/Auckland'),
       (issuedAt, monthCount, timeZone) => {
-        const getLocalDay = (date) => Number(formatDate(date, timeZone, 'isoDate').slice(-2));
+        const getLocalDay = (date) => Number(getLocalDate(date, timeZone).slice(-2));
         fc.pre(getLocalDay(issuedAt) <= 28);
 
         expect(getLocalDay(calculateExpiry(issuedAt, monthCount, timeZone))).toBe(
