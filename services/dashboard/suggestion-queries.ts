@@ -6,12 +6,18 @@ import type { CourseSummary } from '@/types/catalog';
 
 const FEATURED_COURSE_COUNT = 4;
 
-/** Suggests only courses that the user is not enrolled in: featured ones, then the easiest. */
+/** Suggests only courses that the user can enroll in: featured ones, then the easiest. */
 export function buildSuggestionQueries(
   userId: number
 ): ListQueries<{ featuredCourses: CourseSummary; assessments: { id: number } }> {
   const isAvailable = Prisma.sql`published_at IS NOT NULL AND archived_at IS NULL
-    AND id NOT IN (SELECT course_id FROM enrollments WHERE user_id = ${userId})`;
+    AND id NOT IN (SELECT course_id FROM enrollments WHERE user_id = ${userId})
+    AND id NOT IN (
+      SELECT course_id FROM course_prerequisites JOIN courses ON id = prerequisite_id
+      WHERE published_at IS NOT NULL AND archived_at IS NULL AND id NOT IN (
+        SELECT course_id FROM enrollments WHERE user_id = ${userId} AND completed_at IS NOT NULL
+      )
+    )`;
   return {
     featuredCourses: {
       select: Prisma.sql`

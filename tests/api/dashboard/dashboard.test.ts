@@ -40,6 +40,19 @@ describe('the dashboard', () => {
     expect((await getDashboard(user)).featured_courses[0].id).toBe(otherCourse.id);
   });
 
+  test('suggests a course only once its prerequisite is finished', async () => {
+    const user = await createUser();
+    const prerequisite = await createCourse();
+    const course = await createCourse({ is_featured: true, prerequisites: [prerequisite.slug] });
+    const listSuggestedIds = async () =>
+      (await getDashboard(user)).featured_courses.map(({ id }) => id);
+    expect(await listSuggestedIds()).not.toContain(course.id);
+
+    await finishCourse(user, prerequisite);
+
+    expect(await listSuggestedIds()).toContain(course.id);
+  });
+
   test('offers the skills assessment until the user enrolls in it', async () => {
     const user = await createUser();
     const assessment = await createCourse({ slug: SKILLS_ASSESSMENT_SLUG });
