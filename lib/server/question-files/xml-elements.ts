@@ -1,3 +1,4 @@
+import { COMMON_HTML, CURRENCY, ENTITY_ACTION, EntityDecoder } from '@nodable/entities';
 import { XMLParser, XMLValidator } from 'fast-xml-parser';
 import { skipQuestion, type SourceText, type TextFormat } from './source-question';
 
@@ -14,6 +15,13 @@ export interface XmlElement {
   [key: string]: XmlElement[] | string | undefined;
 }
 
+// The parser would otherwise build these tables again for each question.
+const entityDecoder = new EntityDecoder({
+  namedEntities: { ...COMMON_HTML, ...CURRENCY },
+  // An entity that the file declares could expand without bound.
+  onInputEntity: () => ENTITY_ACTION.BLOCK
+});
+
 const parser = new XMLParser({
   ignoreAttributes: false,
   attributeNamePrefix: ATTRIBUTE_PREFIX,
@@ -21,7 +29,7 @@ const parser = new XMLParser({
   // An answer such as 007 is text.
   parseTagValue: false,
   trimValues: false,
-  htmlEntities: true,
+  entityDecoder,
   jPath: false,
   isArray: (_name, _path, _isLeaf, isAttribute) => !isAttribute
 });

@@ -35,6 +35,15 @@ test('keeps the leading zeros and the case setting of a short answer', async () 
   });
 });
 
+test('decodes XML, HTML and numeric entities once', async () => {
+  const text = '&lt;&gt;&quot;&apos; &amp;lt; &copy;&euro; &#233;&#xE9;';
+  const answer = `<answer fraction="100"><text>${text}</text></answer>`;
+
+  expect(await convertXmlQuestion('shortanswer', '?', answer)).toMatchObject({
+    accepted_answers: [`<>"' &lt; ©€ éé`]
+  });
+});
+
 test('keeps an option that matches two criteria', async () => {
   const elements = buildPair('SSH', 'TCP') + buildPair('SMTP', 'TCP');
   const { pairs } = await convertXmlQuestion('matching', 'Match.', elements);
