@@ -32,7 +32,7 @@ export function SiteHeader(): ReactNode {
           <MenuLinks items={menus.primary} className="header-link" />
         </nav>
         <div className="flex items-center justify-end lg:flex-1">
-          <Button asChild variant="ghost" className="gap-1.5 px-2.5 font-normal">
+          <Button asChild variant="ghost" className="gap-1.5 px-2.5 text-xs font-normal">
             <a href={options.main_site_url} target="_blank" rel="noopener noreferrer">
               <span className="max-xl:sr-only">Visit the main site</span>
               <ExternalLink />

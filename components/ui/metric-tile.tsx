@@ -14,7 +14,7 @@ interface MetricTileProps {
 
 export function MetricTile({ label, icon: Icon, value, note }: MetricTileProps): ReactNode {
   return (
-    <Card className="p-4 sm:p-6">
+    <Card className="row-span-3 grid grid-cols-1 grid-rows-subgrid gap-0 p-4 sm:p-6">
       <div className="flex items-start justify-between gap-2">
         <p className="text-sm font-medium">{label}</p>
         <Icon className="mt-0.5 size-4 shrink-0 text-primary-text" />

@@ -24,7 +24,7 @@ export function SectionHeading({
         className
       )}
     >
-      <div className="min-w-0 flex-1 basis-48">
+      <div className={mergeClassNames('min-w-0 grow', description && 'basis-48')}>
         <h2 id={id} className="text-xl font-semibold tracking-tight">
           {title}
         </h2>
