@@ -1,4 +1,5 @@
 import * as z from 'zod';
+import { COURSE_LEVELS } from '@/constants/course-levels';
 import { WORK_ROLE_IDS } from '@/constants/work-roles';
 import { catalogLinkSchema } from './catalog';
 
@@ -16,7 +17,7 @@ export const workRoleScoreSchema = workRoleSchema.extend({
 export const workRoleCoursesSchema = workRoleSchema.extend({
   completed_course_count: z.int(),
   course_count: z.int(),
-  next_course: catalogLinkSchema.nullable()
+  next_course: catalogLinkSchema.extend({ level: z.enum(COURSE_LEVELS) }).nullable()
 });
 
 const workRoleSkillSchema = workRoleScoreSchema.extend(workRoleCoursesSchema.shape);

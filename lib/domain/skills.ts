@@ -1,3 +1,4 @@
+import { COURSE_LEVELS } from '@/constants/course-levels';
 import { MIN_SKILL_ANSWER_COUNT } from '@/constants/skills';
 import type { SkillsProfile, WorkRoleCourses, WorkRoleScore, WorkRoleSkill } from '@/types/skills';
 
@@ -25,6 +26,21 @@ function compareByScore(first: WorkRoleSkill, second: WorkRoleSkill): number {
   );
 }
 
+/** The next course of the weakest scored role. Among equally weak roles, the easiest course. */
+function findRecommendation(sortedSkills: WorkRoleSkill[]): SkillsProfile['recommendation'] {
+  const candidates = sortedSkills.filter((skill) => skill.percentage !== null && skill.next_course);
+  const weakestSkills = candidates.filter(
+    (skill) => skill.percentage === candidates.at(-1)?.percentage
+  );
+  const [skill] = COURSE_LEVELS.flatMap(
+    (level) => weakestSkills.findLast(({ next_course: course }) => course?.level === level) ?? []
+  );
+  if (!skill?.next_course) return null;
+
+  const { level, ...course } = skill.next_course;
+  return { work_role_name: skill.name, course };
+}
+
 /** Lists each work role that has an answer or a course, strongest first. */
 export function buildSkillsProfile(
   scores: WorkRoleScore[],
@@ -36,12 +52,5 @@ export function buildSkillsProfile(
     skillById.set(id, { ...NO_SCORE, ...NO_COURSES, ...skillById.get(id), ...fields });
   }
   const skills = [...skillById.values()].sort(compareByScore);
-
-  const weakestSkill = skills.findLast((skill) => skill.percentage !== null && skill.next_course);
-  return {
-    work_roles: skills,
-    recommendation: weakestSkill?.next_course
-      ? { work_role_name: weakestSkill.name, course: weakestSkill.next_course }
-      : null
-  };
+  return { work_roles: skills, recommendation: findRecommendation(skills) };
 }

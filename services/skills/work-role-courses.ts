@@ -14,7 +14,7 @@ function addWorkRoleName(row: Omit<WorkRoleCourses, 'name'>): WorkRoleCourses {
 export function buildWorkRoleCoursesQuery(userId: number): ListQuery<WorkRoleCourses> {
   const select = Prisma.sql`
     SELECT work_role_id, course_count, completed_course_count,
-      (SELECT json_build_object('id', id, 'slug', slug, 'title', title)
+      (SELECT json_build_object('id', id, 'slug', slug, 'title', title, 'level', level)
        FROM courses WHERE id = remaining_ids[1]) AS next_course
     FROM (
       SELECT work_role_id, count(*)::integer AS course_count,
