@@ -12,7 +12,7 @@ export interface EnrollmentState {
 
 interface EnrollmentTotals {
   completedStepCount: number;
-  completedAt: Date | null;
+  completedAt: Date | string | null;
 }
 
 export function getProgressStatus({

@@ -2,16 +2,17 @@ import { COURSE_LEVELS } from '@/constants/course-levels';
 import { MIN_SKILL_ANSWER_COUNT } from '@/constants/skills';
 import type { SkillsProfile, WorkRoleCourses, WorkRoleScore, WorkRoleSkill } from '@/types/skills';
 
-const NO_SCORE = {
+const NO_RESULTS = {
   points_scored: 0,
   points_available: 0,
   lab_points_scored: 0,
   lab_points_available: 0,
   answer_count: 0,
-  percentage: null
+  percentage: null,
+  completed_course_count: 0,
+  course_count: 0,
+  next_course: null
 };
-
-const NO_COURSES = { completed_course_count: 0, course_count: 0, next_course: null };
 
 /** `creditSum` adds each answer's share of its own points, so every answer weighs the same. */
 export function calculateSkillPercentage(creditSum: number, answerCount: number): number | null {
@@ -48,8 +49,8 @@ export function buildSkillsProfile(
 ): SkillsProfile {
   const skillById = new Map<string, WorkRoleSkill>();
   for (const fields of [...scores, ...courses]) {
-    const id = fields.work_role_id;
-    skillById.set(id, { ...NO_SCORE, ...NO_COURSES, ...skillById.get(id), ...fields });
+    const skill = skillById.get(fields.work_role_id) ?? { ...NO_RESULTS };
+    skillById.set(fields.work_role_id, Object.assign(skill, fields));
   }
   const skills = [...skillById.values()].sort(compareByScore);
   return { work_roles: skills, recommendation: findRecommendation(skills) };

@@ -1,3 +1,4 @@
+import { formatTimestamp } from '@/lib/domain/calendar-dates';
 import { NotFoundError } from '@/lib/errors';
 import { createAppUrl } from '@/lib/server/environment';
 import { runListQuery, type ListQuery } from '@/lib/server/list-queries';
@@ -37,7 +38,7 @@ function serializeBadge({ completedAt, hasBadge, ...fields }: BadgeRow): Badge {
   const hasCredential = completedAt !== null && !isRevoked;
   return {
     ...fields,
-    earned_at: completedAt && new Date(completedAt).toISOString(),
+    earned_at: completedAt && formatTimestamp(completedAt),
     image_url: createBadgeImageUrl({ type, id }),
     credential_url: hasCredential ? createAppUrl(`/api/lms/badges/${type}/${id}/credential`) : null
   };

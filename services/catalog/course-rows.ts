@@ -1,5 +1,6 @@
 import type { LabSlug } from '@/constants/labs';
 import type { WorkRoleId } from '@/constants/work-roles';
+import { formatTimestamp } from '@/lib/domain/calendar-dates';
 import { getMediaUrl } from '@/lib/domain/media-urls';
 import type { Prisma } from '@/prisma/generated/client';
 import type { Artwork, CatalogCourse, Course, CourseSummary } from '@/types/catalog';
@@ -47,6 +48,13 @@ export const COURSE_SELECT = {
   categories: { select: { categoryId: true } }
 } satisfies Prisma.CourseSelect;
 
+interface CourseRow extends Omit<
+  Prisma.CourseGetPayload<{ select: typeof COURSE_SELECT }>,
+  'publishedAt'
+> {
+  publishedAt: Date | string | null;
+}
+
 /** The columns are text, and publishing validated their values. */
 export function getArtwork({ icon, hue }: { icon: string; hue: string }): Artwork {
   return { icon, hue } as Artwork;
@@ -76,9 +84,7 @@ export function serializeCatalogCourse(
   };
 }
 
-export function serializeCourse(
-  course: Prisma.CourseGetPayload<{ select: typeof COURSE_SELECT }>
-): Course {
+export function serializeCourse(course: CourseRow): Course {
   return {
     ...serializeCatalogCourse(course),
     content_html: course.contentHtml,
@@ -92,6 +98,6 @@ export function serializeCourse(
     is_linear: course.isLinear,
     has_badge: course.hasBadge,
     lab_slug: course.labSlug as LabSlug | null,
-    published_at: course.publishedAt?.toISOString() ?? null
+    published_at: course.publishedAt && formatTimestamp(course.publishedAt)
   };
 }

@@ -1,3 +1,4 @@
+import { formatTimestamp } from '@/lib/domain/calendar-dates';
 import { mapPage, type Page } from '@/lib/domain/pagination';
 import { NotFoundError } from '@/lib/errors';
 import { getDatabase } from '@/lib/server/database';
@@ -32,9 +33,14 @@ const PATH_ORDER: Prisma.LearningPathOrderByWithRelationInput[] = [
   { id: 'asc' }
 ];
 
-export function serializeLearningPath(
-  path: Prisma.LearningPathGetPayload<{ include: typeof PATH_INCLUDE }>
-): LearningPath {
+export interface LearningPathRow extends Omit<
+  Prisma.LearningPathGetPayload<{ include: typeof PATH_INCLUDE }>,
+  'description' | 'archivedAt' | 'publishedAt'
+> {
+  publishedAt: Date | string;
+}
+
+export function serializeLearningPath(path: LearningPathRow): LearningPath {
   const courses = path.courses.map(({ course }) => course);
   return {
     id: path.id,
@@ -47,7 +53,7 @@ export function serializeLearningPath(
     cert_id: path.certificateTemplateId,
     duration_minutes: courses.reduce((total, course) => total + course.durationMinutes, 0),
     courses: courses.map(({ id, slug, title }) => ({ id, slug, title })),
-    published_at: path.publishedAt.toISOString()
+    published_at: formatTimestamp(path.publishedAt)
   };
 }
 

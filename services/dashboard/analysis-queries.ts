@@ -1,3 +1,4 @@
+import { formatTimestamp } from '@/lib/domain/calendar-dates';
 import type { ListQueries } from '@/lib/server/list-queries';
 import { Prisma } from '@/prisma/generated/client';
 import type { AnalysisCard, LearningTotals } from '@/types/dashboard';
@@ -60,7 +61,7 @@ function selectActivityTimes(userId: number): Prisma.Sql {
 }
 
 function serializeScore({ percentage, submitted_at: submittedAt }: Score): Score {
-  return { percentage, submitted_at: new Date(submittedAt).toISOString() };
+  return { percentage, submitted_at: formatTimestamp(submittedAt) };
 }
 
 export function buildAnalysisQueries(userId: number): ListQueries<AnalysisItems> {

@@ -4,8 +4,11 @@ import { runListQueries } from '@/lib/server/list-queries';
 import { buildDueAssignmentsQuery } from '@/services/assignments/due-assignments';
 import { buildRelevantBadgesQuery } from '@/services/badges/user-badges';
 import { listCertificates } from '@/services/certificates/user-certificates';
-import { findEnrolledCourses } from '@/services/progress/course-progress';
-import { listStartedLearningPaths } from '@/services/progress/learning-path-progress';
+import {
+  buildEnrollmentQueries,
+  resolveEnrolledCourses
+} from '@/services/progress/course-progress';
+import { buildStartedPathsQuery } from '@/services/progress/learning-path-progress';
 import { buildSkillQueries } from '@/services/skills/skills-profile';
 import type { Badge } from '@/types/badges';
 import type { Dashboard } from '@/types/dashboard';
@@ -28,22 +31,22 @@ function selectBadges(badges: Badge[]): Badge[] {
 
 /** The number of statements does not depend on how much the user has done. */
 export async function getDashboard({ id, timeZone }: AuthenticatedUser): Promise<Dashboard> {
-  const [lists, courses, paths, certificates] = await Promise.all([
+  const [lists, certificates] = await Promise.all([
     runListQueries({
       dueAssignments: buildDueAssignmentsQuery(id),
+      learningPaths: buildStartedPathsQuery(id),
       badges: buildRelevantBadgesQuery(id),
+      ...buildEnrollmentQueries(id, { page: 1, per_page: ENROLLED_COURSE_PAGE_SIZE }),
       ...buildSuggestionQueries(id),
       ...buildAnalysisQueries(id),
       ...buildSkillQueries(id)
     }),
-    findEnrolledCourses(id, { page: 1, per_page: ENROLLED_COURSE_PAGE_SIZE }),
-    listStartedLearningPaths(id),
     listCertificates(id)
   ]);
   return {
-    courses,
+    courses: await resolveEnrolledCourses(lists),
     due_assignments: lists.dueAssignments,
-    learning_paths: paths,
+    learning_paths: lists.learningPaths,
     featured_courses: lists.featuredCourses,
     can_take_assessment: lists.assessments.length > 0,
     analysis: buildAnalysisCard(lists, timeZone),

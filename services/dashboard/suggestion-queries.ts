@@ -1,7 +1,9 @@
 import { SKILLS_ASSESSMENT_SLUG } from '@/constants/skills';
 import type { ListQueries } from '@/lib/server/list-queries';
 import { Prisma } from '@/prisma/generated/client';
+import { COURSE_SUMMARY_COLUMNS, IS_PUBLISHED } from '@/services/catalog/course-columns';
 import { serializeCourseSummary } from '@/services/catalog/course-rows';
+import { selectMissingPrerequisites } from '@/services/progress/prerequisites';
 import type { CourseSummary } from '@/types/catalog';
 
 const FEATURED_COURSE_COUNT = 4;
@@ -10,20 +12,13 @@ const FEATURED_COURSE_COUNT = 4;
 export function buildSuggestionQueries(
   userId: number
 ): ListQueries<{ featuredCourses: CourseSummary; assessments: { id: number } }> {
-  const isAvailable = Prisma.sql`published_at IS NOT NULL AND archived_at IS NULL
+  const isAvailable = Prisma.sql`${IS_PUBLISHED}
     AND id NOT IN (SELECT course_id FROM enrollments WHERE user_id = ${userId})
-    AND id NOT IN (
-      SELECT course_id FROM course_prerequisites JOIN courses ON id = prerequisite_id
-      WHERE published_at IS NOT NULL AND archived_at IS NULL AND id NOT IN (
-        SELECT course_id FROM enrollments WHERE user_id = ${userId} AND completed_at IS NOT NULL
-      )
-    )`;
+    AND NOT EXISTS (${selectMissingPrerequisites(userId)})`;
   return {
     featuredCourses: {
       select: Prisma.sql`
-        SELECT id, slug, title, excerpt, level, duration_minutes AS "durationMinutes", icon, hue,
-          (SELECT json_build_object('name', name) FROM media WHERE id = cover_image_id)
-            AS "coverImage"
+        SELECT ${COURSE_SUMMARY_COLUMNS}
         FROM courses WHERE ${isAvailable} AND slug <> ${SKILLS_ASSESSMENT_SLUG}
         ORDER BY is_featured DESC, level, duration_minutes, id LIMIT ${FEATURED_COURSE_COUNT}`,
       convertRow: serializeCourseSummary

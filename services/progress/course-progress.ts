@@ -1,61 +1,70 @@
-import { getPageRange, type Page } from '@/lib/domain/pagination';
+import { getPageRange, mapPage, type Page } from '@/lib/domain/pagination';
 import { calculateProgress } from '@/lib/domain/progress';
 import { getDatabase } from '@/lib/server/database';
+import { runListQueries, type ListQueries, type ListResults } from '@/lib/server/list-queries';
 import type { EnrollmentListQuery } from '@/lib/validation/progress';
-import type { Prisma } from '@/prisma/generated/client';
-import {
-  COURSE_SELECT,
-  PUBLISHED_COURSE_FILTER,
-  serializeCourse
-} from '@/services/catalog/course-rows';
+import { Prisma } from '@/prisma/generated/client';
+import { COURSE_COLUMNS, IS_PUBLISHED } from '@/services/catalog/course-columns';
+import { serializeCourse } from '@/services/catalog/course-rows';
+import type { Course } from '@/types/catalog';
 import type { EnrolledCourse, Progress, ProgressStatus } from '@/types/progress';
-import { findLearnerCourses, getLearnerCourse } from './learner-courses';
+import {
+  getLearnerCourse,
+  resolveLearnerCourses,
+  selectLearnerCourses,
+  type LearnerCourseRow
+} from './learner-courses';
 
-const FILTER_BY_STATUS: Record<ProgressStatus, Prisma.EnrollmentWhereInput> = {
-  not_started: { completedAt: null, completedStepCount: 0 },
-  in_progress: { completedAt: null, completedStepCount: { gt: 0 } },
-  completed: { completedAt: { not: null } }
+const CONDITION_BY_STATUS: Record<ProgressStatus, Prisma.Sql> = {
+  not_started: Prisma.sql`completed_at IS NULL AND completed_step_count = 0`,
+  in_progress: Prisma.sql`completed_at IS NULL AND completed_step_count > 0`,
+  completed: Prisma.sql`completed_at IS NOT NULL`
 };
+
+interface EnrollmentItems {
+  courses: Course;
+  learnerCourseRows: LearnerCourseRow;
+}
 
 export async function getCourseProgress(userId: number, courseId: number): Promise<Progress> {
   return calculateProgress(await getLearnerCourse(getDatabase(), userId, { ids: [courseId] }));
 }
 
-function buildEnrollmentFilter(
+/** The FROM and WHERE clauses of the user's matching enrollments, joined with their courses. */
+function joinEnrollments(
   userId: number,
   { course_ids: courseIds, status }: EnrollmentListQuery
-): Prisma.EnrollmentWhereInput {
-  return {
-    userId,
-    courseId: { in: courseIds },
-    course: PUBLISHED_COURSE_FILTER,
-    ...(status && FILTER_BY_STATUS[status])
-  };
+): Prisma.Sql {
+  return Prisma.sql`FROM enrollments JOIN courses ON id = course_id
+    WHERE user_id = ${userId} AND ${IS_PUBLISHED}
+      ${courseIds ? Prisma.sql`AND id = ANY(${courseIds}::integer[])` : Prisma.empty}
+      ${status ? Prisma.sql`AND ${CONDITION_BY_STATUS[status]}` : Prisma.empty}`;
 }
 
 /** One page of a user's enrollments: unfinished courses first, by latest activity. */
-export async function findEnrolledCourses(
+export function buildEnrollmentQueries(
   userId: number,
   query: EnrollmentListQuery
-): Promise<EnrolledCourse[]> {
-  const enrollments = await getDatabase().enrollment.findMany({
-    where: buildEnrollmentFilter(userId, query),
-    select: { course: { select: COURSE_SELECT } },
-    orderBy: [
-      { completedAt: { sort: 'desc', nulls: 'first' } },
-      { lastActivityAt: 'desc' },
-      { courseId: 'asc' }
-    ],
-    ...getPageRange(query)
-  });
-  const ids = enrollments.map(({ course }) => course.id);
-  const learnerCourses = await findLearnerCourses(getDatabase(), userId, { ids });
+): ListQueries<EnrollmentItems> {
+  const { skip, take } = getPageRange(query);
+  const page = Prisma.sql`${joinEnrollments(userId, query)}
+    ORDER BY completed_at DESC NULLS FIRST, last_activity_at DESC, id LIMIT ${take} OFFSET ${skip}`;
+  return {
+    courses: { select: Prisma.sql`SELECT ${COURSE_COLUMNS} ${page}`, convertRow: serializeCourse },
+    learnerCourseRows: {
+      select: selectLearnerCourses(userId, Prisma.sql`courses.id IN (SELECT id ${page})`)
+    }
+  };
+}
 
-  return enrollments.flatMap(({ course }) => {
+export async function resolveEnrolledCourses({
+  courses,
+  learnerCourseRows
+}: ListResults<EnrollmentItems>): Promise<EnrolledCourse[]> {
+  const learnerCourses = await resolveLearnerCourses(getDatabase(), learnerCourseRows);
+  return courses.flatMap((course) => {
     const learnerCourse = learnerCourses.find((candidate) => candidate.course.id === course.id);
-    return learnerCourse
-      ? { ...serializeCourse(course), progress: calculateProgress(learnerCourse) }
-      : [];
+    return learnerCourse ? { ...course, progress: calculateProgress(learnerCourse) } : [];
   });
 }
 
@@ -63,17 +72,16 @@ export async function listEnrolledCourses(
   userId: number,
   query: EnrollmentListQuery
 ): Promise<Page<EnrolledCourse>> {
-  const [items, totalCount] = await Promise.all([
-    findEnrolledCourses(userId, query),
-    getDatabase().enrollment.count({ where: buildEnrollmentFilter(userId, query) })
-  ]);
-  return { items, totalCount };
+  const lists = await runListQueries({
+    ...buildEnrollmentQueries(userId, query),
+    allMatches: { select: Prisma.sql`SELECT id ${joinEnrollments(userId, query)}` }
+  });
+  return { items: await resolveEnrolledCourses(lists), totalCount: lists.allMatches.length };
 }
 
 export async function listCourseProgress(
   userId: number,
   query: EnrollmentListQuery
 ): Promise<Page<Progress>> {
-  const { items, totalCount } = await listEnrolledCourses(userId, query);
-  return { items: items.map(({ progress }) => progress), totalCount };
+  return mapPage(await listEnrolledCourses(userId, query), ({ progress }) => progress);
 }

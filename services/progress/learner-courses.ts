@@ -16,12 +16,12 @@ export interface LearnerCourse {
 
 type CourseKey = { ids: number[] } | { slug: string } | { stepId: number };
 
-interface LearnerCourseRow {
+export interface LearnerCourseRow {
   id: number;
   publishedRevisionId: number;
   isArchived: boolean;
-  enrolledAt: Date | null;
-  completedAt: Date | null;
+  enrolledAt: Date | string | null;
+  completedAt: Date | string | null;
   completedStepIds: number[];
   openQuizIds: number[];
 }
@@ -32,13 +32,8 @@ function buildCourseCondition(key: CourseKey): Prisma.Sql {
   return Prisma.sql`courses.id = (SELECT course_id FROM steps WHERE id = ${key.stepId})`;
 }
 
-/** Takes one statement, and one more when an outline is not cached. */
-export async function findLearnerCourses(
-  database: DatabaseClient,
-  userId: number | null,
-  key: CourseKey
-): Promise<LearnerCourse[]> {
-  const rows = await database.$queryRaw<LearnerCourseRow[]>`${PREPARED}
+export function selectLearnerCourses(userId: number | null, condition: Prisma.Sql): Prisma.Sql {
+  return Prisma.sql`
     SELECT courses.id, published_revision_id AS "publishedRevisionId",
       archived_at IS NOT NULL AS "isArchived",
       enrolled_at AS "enrolledAt", completed_at AS "completedAt",
@@ -50,17 +45,41 @@ export async function findLearnerCourses(
       ) AS "openQuizIds"
     FROM courses
     LEFT JOIN enrollments ON course_id = courses.id AND user_id = ${userId}
-    WHERE published_revision_id IS NOT NULL AND ${buildCourseCondition(key)}`;
-  const outlines = await loadCourseOutlines(database, rows);
+    WHERE published_revision_id IS NOT NULL AND ${condition}`;
+}
 
-  return rows.flatMap(
-    ({ id, isArchived, enrolledAt, completedAt, completedStepIds, openQuizIds }) => {
-      const course = outlines.get(id);
-      if (!course) return [];
-      const enrollment = enrolledAt && { enrolledAt, completedAt, completedStepIds, openQuizIds };
-      return { course, isArchived, enrollment, steps: resolveStepStates(course, enrollment) };
-    }
-  );
+function getEnrollmentState(row: LearnerCourseRow): EnrollmentState | null {
+  if (!row.enrolledAt) return null;
+  return {
+    enrolledAt: new Date(row.enrolledAt),
+    completedAt: row.completedAt ? new Date(row.completedAt) : null,
+    completedStepIds: row.completedStepIds,
+    openQuizIds: row.openQuizIds
+  };
+}
+
+/** Takes a statement only when an outline is not cached. */
+export async function resolveLearnerCourses(
+  database: DatabaseClient,
+  rows: LearnerCourseRow[]
+): Promise<LearnerCourse[]> {
+  const outlines = await loadCourseOutlines(database, rows);
+  return rows.flatMap((row) => {
+    const course = outlines.get(row.id);
+    if (!course) return [];
+    const enrollment = getEnrollmentState(row);
+    const steps = resolveStepStates(course, enrollment);
+    return { course, isArchived: row.isArchived, enrollment, steps };
+  });
+}
+
+export async function findLearnerCourses(
+  database: DatabaseClient,
+  userId: number | null,
+  key: CourseKey
+): Promise<LearnerCourse[]> {
+  const select = selectLearnerCourses(userId, buildCourseCondition(key));
+  return resolveLearnerCourses(database, await database.$queryRaw`${PREPARED} ${select}`);
 }
 
 /** A draft or archived course is not found. */

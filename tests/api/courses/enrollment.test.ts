@@ -138,3 +138,29 @@ describe('lists of a learner with five courses', () => {
     expect(body).toMatchObject([{ course_id: courses[3].id, progress_status: 'completed' }]);
   });
 });
+
+test('lists an enrolled course with the same fields as the catalog', async () => {
+  const cover = await getDatabase().media.create({
+    data: {
+      name: 'cover.png',
+      storageKey: 'cover',
+      mimeType: 'image/png',
+      byteCount: 1,
+      visibility: 'public'
+    }
+  });
+  await createCategory({ slug: 'networks' });
+  const course = await createCourse({
+    cover_image: cover.name,
+    categories: ['networks'],
+    prerequisites: [(await createCourse()).slug],
+    objectives: ['Read a firewall log'],
+    work_roles: ['PD-WRL-001']
+  });
+  await enrollUser(user, course);
+
+  const [enrolledCourse] = (await client.get('/api/core/users/enrolled-courses-list')).body;
+
+  const [catalogCourse] = (await client.get(`/api/lms/sfwd-courses?slug=${course.slug}`)).body;
+  expect(enrolledCourse).toEqual({ ...catalogCourse, progress: expect.any(Object) });
+});
