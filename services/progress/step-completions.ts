@@ -31,7 +31,9 @@ export async function recordStepCompletions(
   courseId: number,
   completions: StepCompletionRecord[]
 ): Promise<void> {
-  await transaction.$executeRaw`${PREPARED}
+  // A bulk import grows the tables as it runs, so it must not reuse an earlier plan.
+  const prefix = completions.length === 1 ? PREPARED : Prisma.empty;
+  await transaction.$executeRaw`${prefix}
     WITH inserted AS (
       INSERT INTO step_completions (user_id, course_id, step_id, completed_at)
       SELECT "userId", ${courseId}, "stepId", "completedAt"
