@@ -32,6 +32,15 @@ export default defineConfig(
         'error',
         { checksVoidReturn: { attributes: false } }
       ],
+      '@typescript-eslint/no-non-null-assertion': 'error',
+      '@typescript-eslint/no-import-type-side-effects': 'error',
+      '@typescript-eslint/no-unused-vars': ['error', { ignoreRestSiblings: true }]
+    }
+  },
+  {
+    name: 'services',
+    files: ['services/**'],
+    rules: {
       'no-restricted-syntax': [
         'error',
         {
@@ -39,10 +48,7 @@ export default defineConfig(
           message:
             'Prisma caches a plan for each shape of a nested createMany. Call it on the model.'
         }
-      ],
-      '@typescript-eslint/no-non-null-assertion': 'error',
-      '@typescript-eslint/no-import-type-side-effects': 'error',
-      '@typescript-eslint/no-unused-vars': ['error', { ignoreRestSiblings: true }]
+      ]
     }
   },
   {
