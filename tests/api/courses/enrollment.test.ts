@@ -1,6 +1,7 @@
 import { getDatabase } from '@/lib/server/database';
 import {
   completeSteps,
+  createCategory,
   createCourse,
   enrollUser,
   finishCourse,
