@@ -151,10 +151,12 @@ test('lists an enrolled course with the same fields as the catalog', async () =>
     }
   });
   await createCategory({ slug: 'networks' });
+  const prerequisite = await createCourse();
+  await finishCourse(user, prerequisite);
   const course = await createCourse({
     cover_image: cover.name,
     categories: ['networks'],
-    prerequisites: [(await createCourse()).slug],
+    prerequisites: [prerequisite.slug],
     objectives: ['Read a firewall log'],
     work_roles: ['PD-WRL-001']
   });
