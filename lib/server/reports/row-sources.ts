@@ -25,28 +25,28 @@ interface CountedQuery extends OrderedQuery {
   count: Prisma.Sql;
 }
 
-// One JSON text decodes several times faster than Prisma's rows, and has dates as YYYY-MM-DD.
-async function queryJson<Result>(
-  expression: Prisma.Sql,
-  database: DatabaseClient
-): Promise<Result> {
-  const [{ json }] = await database.$queryRaw<
+// JSON text decodes several times faster than Prisma's rows, and has dates as YYYY-MM-DD.
+async function queryJson<Result>(expression: Prisma.Sql): Promise<Result> {
+  const [{ json }] = await getDatabase().$queryRaw<
     [{ json: string }]
   >`SELECT ${expression}::text AS json`;
   return JSON.parse(json) as Result;
 }
 
-export function queryRows<Row>(
+/** Each row is its own JSON text, because V8 cannot reuse free heap space for one long string. */
+export async function queryRows<Row>(
   select: Prisma.Sql,
   database: DatabaseClient = getDatabase()
 ): Promise<Row[]> {
-  return queryJson(aggregateRows(select), database);
+  const rows = await database.$queryRaw<{ json: string }[]>`
+    SELECT to_json(result)::text AS json FROM (${select}) AS result`;
+  return rows.map(({ json }) => JSON.parse(json) as Row);
 }
 
 /** Returns the `id` column of every row of the query. */
 export function queryIds({ select, order }: OrderedQuery): Promise<number[]> {
   const ids = Prisma.sql`to_json(ARRAY(SELECT id FROM (${select} ORDER BY ${order}) AS result))`;
-  return queryJson(ids, getDatabase());
+  return queryJson(ids);
 }
 
 export function queryPage<Row>(
@@ -55,10 +55,7 @@ export function queryPage<Row>(
 ): Promise<Page<Row>> {
   const { skip, take } = getPageRange(pagination);
   const items = aggregateRows(Prisma.sql`${select} ORDER BY ${order} LIMIT ${take} OFFSET ${skip}`);
-  return queryJson(
-    Prisma.sql`json_build_object('items', ${items}, 'totalCount', (${count}))`,
-    getDatabase()
-  );
+  return queryJson(Prisma.sql`json_build_object('items', ${items}, 'totalCount', (${count}))`);
 }
 
 /** Reads the ids first, so that a change during a long export neither repeats nor skips a row. */
