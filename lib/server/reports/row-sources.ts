@@ -40,7 +40,12 @@ export async function queryRows<Row>(
 ): Promise<Row[]> {
   const rows = await database.$queryRaw<{ json: string }[]>`
     SELECT to_json(result)::text AS json FROM (${select}) AS result`;
-  return rows.map(({ json }) => JSON.parse(json) as Row);
+  return rows.map((row) => {
+    const { json } = row;
+    // Prisma's row objects last until a full garbage collection, and would keep their text as long.
+    row.json = '';
+    return JSON.parse(json) as Row;
+  });
 }
 
 /** Returns the `id` column of every row of the query. */
