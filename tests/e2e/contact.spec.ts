@@ -1,5 +1,6 @@
 import { getDatabase } from '@/lib/server/database';
 import { createEmailAddress, createUser } from '@/tests/factories/users';
+import { getToast } from './support/controls';
 import { expect, logInAs, test } from './support/fixtures';
 
 async function fillContactForm(page, email = createEmailAddress()) {
@@ -36,7 +37,7 @@ test('sends a message that was written offline once the network returns', async 
   await context.setOffline(true);
   await fillContactForm(page);
   await clickSendButton(page);
-  await page.getByText('Unknown error').waitFor();
+  await getToast(page, 'Unknown error').waitFor();
 
   await context.setOffline(false);
   await clickSendButton(page);

@@ -2,7 +2,7 @@ import pg from 'pg';
 import { createRotatedPhoto } from '@/tests/factories/photos';
 import { USER_PASSWORD, createEmailAddress, createUser } from '@/tests/factories/users';
 import { confirmWithPassword } from './support/account-forms';
-import { selectOption } from './support/controls';
+import { getToast, selectOption } from './support/controls';
 import { clickForDownload } from './support/files';
 import { expect, expectAccessiblePage, logInAs, test } from './support/fixtures';
 import { getMailLink, waitForMail } from './support/inbox';
@@ -50,7 +50,7 @@ test('keeps what was typed when the database is slow, and saves it on a retry', 
 
   await runWithLockedUser(async () => {
     await page.getByRole('button', { name: 'Save changes' }).click();
-    await expect(page.getByText('The academy is not responding')).toBeVisible();
+    await expect(getToast(page, 'The academy is not responding')).toBeVisible();
   });
   await page.getByRole('button', { name: 'Save changes' }).click();
 

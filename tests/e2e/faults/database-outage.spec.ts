@@ -1,5 +1,6 @@
 import { createPage, setMenus } from '@/tests/factories/site-content';
 import { createUser } from '@/tests/factories/users';
+import { getToast } from '../support/controls';
 import { expect, expectAccessiblePage, logInAs } from '../support/fixtures';
 import { waitForMail } from '../support/inbox';
 import { test } from '../support/isolated-academy';
@@ -43,7 +44,7 @@ for (const startOutage of ['refuseConnections', 'stallTraffic']) {
 
       await databaseProxy[startOutage]();
       await page.getByRole('button', { name: 'Save changes' }).click();
-      await expect(page.getByText(OUTAGE_MESSAGE)).toBeVisible();
+      await expect(getToast(page, OUTAGE_MESSAGE)).toBeVisible();
       await databaseProxy.forwardTraffic();
       await page.getByRole('button', { name: 'Save changes' }).click();
 

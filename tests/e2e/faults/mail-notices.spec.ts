@@ -1,5 +1,6 @@
 import { buildLesson, createCourse, enrollUser } from '@/tests/factories/courses';
 import { createEmailAddress, createUser } from '@/tests/factories/users';
+import { getToast } from '../support/controls';
 import { expect, logInAs } from '../support/fixtures';
 import { test } from '../support/isolated-academy';
 import { openNewQuiz, passOpenQuiz } from '../support/quiz-player';
@@ -20,7 +21,7 @@ test('tells the sender of a contact message that mail is delayed', async ({ page
 
   await page.getByRole('button', { name: 'Send message' }).click();
 
-  await expect(page.getByText(DELAY_NOTICE)).toBeVisible();
+  await expect(getToast(page, DELAY_NOTICE)).toBeVisible();
 });
 
 test('tells a learner who passes the final exam that the certificate mail is delayed', async ({
@@ -30,7 +31,7 @@ test('tells a learner who passes the final exam that the certificate mail is del
 
   await passOpenQuiz(page);
 
-  await expect(page.getByText(DELAY_NOTICE)).toBeVisible();
+  await expect(getToast(page, DELAY_NOTICE)).toBeVisible();
 });
 
 test('tells a learner who completes the last lesson that the certificate mail is delayed', async ({
@@ -44,5 +45,5 @@ test('tells a learner who completes the last lesson that the certificate mail is
 
   await page.getByRole('button', { name: 'Complete and continue' }).click();
 
-  await expect(page.getByText(DELAY_NOTICE)).toBeVisible();
+  await expect(getToast(page, DELAY_NOTICE)).toBeVisible();
 });

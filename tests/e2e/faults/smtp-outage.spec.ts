@@ -1,5 +1,6 @@
 import { stopAppProcess } from '@/dev/app-process';
 import { createUser } from '@/tests/factories/users';
+import { getToast } from '../support/controls';
 import { expect } from '../support/fixtures';
 import { test } from '../support/isolated-academy';
 import { expectOneDelivery } from '../support/queued-mail';
@@ -9,7 +10,7 @@ async function requestDelayedResetLink(page) {
   await page.goto('/forgot-password');
   await page.getByLabel('Email').fill(email);
   await page.getByRole('button', { name: 'Send reset link' }).click();
-  await expect(page.getByText('Email is delayed right now.')).toBeVisible();
+  await expect(getToast(page, 'Email is delayed right now.')).toBeVisible();
   return email;
 }
 

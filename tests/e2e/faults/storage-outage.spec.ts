@@ -1,6 +1,7 @@
 import { createImageBytes } from '@/tests/factories/media';
 import { createUser } from '@/tests/factories/users';
 import { runWithBrokenStorage } from '@/tests/utils/storage';
+import { getToast } from '../support/controls';
 import { expect, logInAs } from '../support/fixtures';
 import { test } from '../support/isolated-academy';
 
@@ -13,7 +14,7 @@ test('says that a photo was not saved, and saves it on a retry', async ({ page, 
 
   await runWithBrokenStorage(async () => {
     await page.getByRole('button', { name: 'Save photo' }).click();
-    await expect(page.getByText('We couldn’t save the file.')).toBeVisible();
+    await expect(getToast(page, 'We couldn’t save the file.')).toBeVisible();
   });
   await page.getByRole('button', { name: 'Save photo' }).click();
 
