@@ -5,7 +5,7 @@ const SERVICE_LAYERS = [
   ['skills', 'assignments', 'partner-tiers', 'publishing'],
   ['quizzes', 'labs', 'enrollments'],
   ['progress'],
-  ['certificates', 'badges'],
+  ['certificates', 'badges', 'sitemap'],
   ['accounts', 'groups', 'catalog', 'site-content'],
   ['authorization', 'mail', 'media'],
   ['audit', 'pagination']

@@ -1,6 +1,6 @@
 import type { MetadataRoute } from 'next';
 import { createAppUrl } from '@/lib/server/environment';
-import { listPublicPaths } from '@/services/site-content/sitemap';
+import { listPublicPaths } from '@/services/sitemap/public-paths';
 
 export const dynamic = 'force-dynamic';
 

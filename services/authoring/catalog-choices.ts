@@ -1,4 +1,5 @@
 import { getDatabase } from '@/lib/server/database';
+import { IS_PUBLISHED } from '@/services/catalog/course-columns';
 import type { CatalogChoices } from '@/types/catalog-choices';
 
 export async function getCatalogChoices(): Promise<CatalogChoices> {
@@ -6,7 +7,7 @@ export async function getCatalogChoices(): Promise<CatalogChoices> {
     { list: keyof CatalogChoices; value: string; label: string }[]
   >`
     SELECT 'courses' AS list, slug AS value, title AS label FROM courses
-    WHERE published_at IS NOT NULL AND archived_at IS NULL
+    WHERE ${IS_PUBLISHED}
     UNION ALL SELECT 'categories', slug, name FROM categories
     UNION ALL SELECT 'certificate_templates', slug, name FROM certificate_templates
     ORDER BY label`;

@@ -1,11 +1,12 @@
 import { getDatabase } from '@/lib/server/database';
 import type { CatalogTotals } from '@/types/site-content';
+import { IS_PUBLISHED } from './course-columns';
 
 export async function getCatalogTotals(): Promise<CatalogTotals> {
   const [totals] = await getDatabase().$queryRaw<[CatalogTotals]>`
     WITH published_courses AS (
       SELECT step_count, work_roles FROM courses
-      WHERE published_at IS NOT NULL AND archived_at IS NULL
+      WHERE ${IS_PUBLISHED}
     )
     SELECT
       (SELECT count(*)::int FROM published_courses) AS "courseCount",

@@ -1,6 +1,7 @@
 import { WORK_ROLE_NAMES } from '@/constants/work-roles';
 import { runListQuery, type ListQuery } from '@/lib/server/list-queries';
 import { Prisma } from '@/prisma/generated/client';
+import { IS_PUBLISHED } from '@/services/catalog/course-columns';
 import type { WorkRoleCourses } from '@/types/skills';
 
 function addWorkRoleName(row: Omit<WorkRoleCourses, 'name'>): WorkRoleCourses {
@@ -24,7 +25,7 @@ export function buildWorkRoleCoursesQuery(userId: number): ListQuery<WorkRoleCou
       FROM courses
       LEFT JOIN enrollments ON course_id = id AND user_id = ${userId}
       CROSS JOIN unnest(work_roles) WITH ORDINALITY AS roles (work_role_id, role_position)
-      WHERE published_at IS NOT NULL AND archived_at IS NULL
+      WHERE ${IS_PUBLISHED}
       GROUP BY work_role_id
     ) AS totals
     ORDER BY work_role_id`;

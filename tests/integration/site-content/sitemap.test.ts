@@ -1,4 +1,4 @@
-import { listPublicPaths } from '@/services/site-content/sitemap';
+import { listPublicPaths } from '@/services/sitemap/public-paths';
 import { createChampion, createPage, createPost } from '@/tests/factories/site-content';
 
 test('lists published content, and no draft or empty section', async () => {
