@@ -17,16 +17,27 @@ export function aggregateRows(select: Prisma.Sql): Prisma.Sql {
   return Prisma.sql`(SELECT coalesce(json_agg(result), '[]') FROM (${select}) AS result)`;
 }
 
+/** JSON text decodes several times faster than Prisma's rows, and has dates as YYYY-MM-DD. */
+export async function queryJson<Result>(
+  expression: Prisma.Sql,
+  { isPrepared = false } = {}
+): Promise<Result> {
+  const prefix = isPrepared ? PREPARED : Prisma.empty;
+  const [{ json }] = await getDatabase().$queryRaw<[{ json: string }]>`${prefix}
+    SELECT ${expression}::text AS json`;
+  return JSON.parse(json) as Result;
+}
+
 /** Runs the queries as one prepared statement, and returns the items of each under its name. */
 export async function runListQueries<Items>(
   queries: ListQueries<Items>
 ): Promise<ListResults<Items>> {
   const entries = Object.entries<ListQuery<unknown>>(queries);
   const arrays = Prisma.join(entries.map(([, { select }]) => aggregateRows(select)));
-  const [{ json }] = await getDatabase().$queryRaw<[{ json: string }]>`${PREPARED}
-    SELECT json_build_array(${arrays})::text AS json`;
+  const rowLists = await queryJson<never[][]>(Prisma.sql`json_build_array(${arrays})`, {
+    isPrepared: true
+  });
 
-  const rowLists = JSON.parse(json) as never[][];
   return Object.fromEntries(
     entries.map(([name, { convertRow }], index) => [
       name,

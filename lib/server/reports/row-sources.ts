@@ -1,7 +1,7 @@
 import { splitIntoBatches } from '@/lib/domain/batches';
 import { getPageRange, paginateItems, type Page } from '@/lib/domain/pagination';
 import { getDatabase, type DatabaseClient } from '@/lib/server/database';
-import { aggregateRows } from '@/lib/server/list-queries';
+import { aggregateRows, queryJson } from '@/lib/server/list-queries';
 import type { Pagination } from '@/lib/validation/common';
 import { Prisma } from '@/prisma/generated/client';
 
@@ -23,14 +23,6 @@ interface OrderedQuery {
 interface CountedQuery extends OrderedQuery {
   /** Selects the number of rows of `select`. */
   count: Prisma.Sql;
-}
-
-// JSON text decodes several times faster than Prisma's rows, and has dates as YYYY-MM-DD.
-async function queryJson<Result>(expression: Prisma.Sql): Promise<Result> {
-  const [{ json }] = await getDatabase().$queryRaw<
-    [{ json: string }]
-  >`SELECT ${expression}::text AS json`;
-  return JSON.parse(json) as Result;
 }
 
 /** Each row is its own JSON text, because V8 cannot reuse free heap space for one long string. */
