@@ -1,7 +1,12 @@
-import { getPageRange, mapPage, type Page } from '@/lib/domain/pagination';
+import { getPageRange, type Page } from '@/lib/domain/pagination';
 import { calculateProgress } from '@/lib/domain/progress';
 import { getDatabase } from '@/lib/server/database';
-import { runListQueries, type ListQueries, type ListResults } from '@/lib/server/list-queries';
+import {
+  runListQueries,
+  type ListQueries,
+  type ListQuery,
+  type ListResults
+} from '@/lib/server/list-queries';
 import type { EnrollmentListQuery } from '@/lib/validation/progress';
 import { Prisma } from '@/prisma/generated/client';
 import { COURSE_COLUMNS, IS_PUBLISHED } from '@/services/catalog/course-columns';
@@ -20,6 +25,9 @@ const CONDITION_BY_STATUS: Record<ProgressStatus, Prisma.Sql> = {
   in_progress: Prisma.sql`completed_at IS NULL AND completed_step_count > 0`,
   completed: Prisma.sql`completed_at IS NOT NULL`
 };
+
+/** Unfinished courses first, by latest activity. */
+const ENROLLMENT_ORDER = Prisma.sql`completed_at DESC NULLS FIRST, last_activity_at DESC, id`;
 
 interface EnrollmentItems {
   courses: Course;
@@ -41,18 +49,23 @@ function joinEnrollments(
       ${status ? Prisma.sql`AND ${CONDITION_BY_STATUS[status]}` : Prisma.empty}`;
 }
 
-/** One page of a user's enrollments: unfinished courses first, by latest activity. */
+function buildMatchQuery(userId: number, query: EnrollmentListQuery): ListQuery<{ id: number }> {
+  return { select: Prisma.sql`SELECT id ${joinEnrollments(userId, query)}` };
+}
+
+/** One page of a user's enrollments. Both lists have the same order. */
 export function buildEnrollmentQueries(
   userId: number,
   query: EnrollmentListQuery
 ): ListQueries<EnrollmentItems> {
   const { skip, take } = getPageRange(query);
   const page = Prisma.sql`${joinEnrollments(userId, query)}
-    ORDER BY completed_at DESC NULLS FIRST, last_activity_at DESC, id LIMIT ${take} OFFSET ${skip}`;
+    ORDER BY ${ENROLLMENT_ORDER} LIMIT ${take} OFFSET ${skip}`;
+  const isOnPage = Prisma.sql`courses.id IN (SELECT id ${page})`;
   return {
     courses: { select: Prisma.sql`SELECT ${COURSE_COLUMNS} ${page}`, convertRow: serializeCourse },
     learnerCourseRows: {
-      select: selectLearnerCourses(userId, Prisma.sql`courses.id IN (SELECT id ${page})`)
+      select: Prisma.sql`${selectLearnerCourses(userId, isOnPage)} ORDER BY ${ENROLLMENT_ORDER}`
     }
   };
 }
@@ -74,7 +87,7 @@ export async function listEnrolledCourses(
 ): Promise<Page<EnrolledCourse>> {
   const lists = await runListQueries({
     ...buildEnrollmentQueries(userId, query),
-    allMatches: { select: Prisma.sql`SELECT id ${joinEnrollments(userId, query)}` }
+    allMatches: buildMatchQuery(userId, query)
   });
   return { items: await resolveEnrolledCourses(lists), totalCount: lists.allMatches.length };
 }
@@ -83,5 +96,10 @@ export async function listCourseProgress(
   userId: number,
   query: EnrollmentListQuery
 ): Promise<Page<Progress>> {
-  return mapPage(await listEnrolledCourses(userId, query), ({ progress }) => progress);
+  const { learnerCourseRows, allMatches } = await runListQueries({
+    learnerCourseRows: buildEnrollmentQueries(userId, query).learnerCourseRows,
+    allMatches: buildMatchQuery(userId, query)
+  });
+  const learnerCourses = await resolveLearnerCourses(getDatabase(), learnerCourseRows);
+  return { items: learnerCourses.map(calculateProgress), totalCount: allMatches.length };
 }

@@ -131,6 +131,12 @@ describe('lists of a learner with five courses', () => {
     expect(body).toMatchObject([{ id: courses[1].id, progress: { next_step_slug: 'exam' } }]);
   });
 
+  test('the progress list has the order of the enrolled courses', async () => {
+    const { body } = await client.get(`/api/lms/users/${user.id}/course-progress`);
+
+    expect(body.map(({ percentage }) => percentage)).toEqual([50, 0, 0, 0, 100]);
+  });
+
   test('the progress list can be narrowed to given courses', async () => {
     const { body } = await client.get(
       `/api/lms/users/${user.id}/course-progress?course_ids=${courses[3].id}`
