@@ -6,12 +6,17 @@ import { Alert } from '@/components/ui/alert';
 import { Button } from '@/components/ui/button';
 import { RECENT_LOGIN_MINUTES } from '@/constants/accounts';
 import { useRestartLogin, useSignInSettings } from '@/hooks/account-security';
+import type { SignInSettings } from '@/types/accounts';
+
+export function isPasswordRequested(settings: SignInSettings): boolean {
+  return settings.has_password && !settings.is_new_login_required;
+}
 
 export function ReauthenticationField(): ReactNode {
   const { data: settings } = useSignInSettings();
   const loginRestart = useRestartLogin();
 
-  if (!settings || (settings.has_password && !settings.is_new_login_required)) {
+  if (!settings || isPasswordRequested(settings)) {
     return (
       <PasswordField
         name="current_password"

@@ -4,9 +4,13 @@ import { useState, type ReactNode } from 'react';
 import type { DefaultValues } from 'react-hook-form';
 import type * as z from 'zod';
 import { FormDialog } from '@/components/forms/form-dialog';
-import { ReauthenticationField } from '@/components/profile/reauthentication-field';
+import {
+  isPasswordRequested,
+  ReauthenticationField
+} from '@/components/profile/reauthentication-field';
 import { Button } from '@/components/ui/button';
-import type { Reauthentication } from '@/lib/validation/account-security';
+import { useSignInSettings } from '@/hooks/account-security';
+import { currentPasswordSchema, type Reauthentication } from '@/lib/validation/account-security';
 
 interface SensitiveActionProps<Input, Output> {
   buttonLabel: string;
@@ -29,12 +33,15 @@ export function SensitiveAction<Input extends Reauthentication, Output>({
   buttonLabel,
   disabled,
   submitLabel = buttonLabel,
+  schema,
   defaultValues,
   details,
   children,
   ...dialogProps
 }: SensitiveActionProps<Input, Output>): ReactNode {
   const [isOpen, setIsOpen] = useState(false);
+  const { data: settings } = useSignInSettings();
+  const isPasswordRequired = settings && isPasswordRequested(settings);
 
   return (
     <>
@@ -49,6 +56,7 @@ export function SensitiveAction<Input extends Reauthentication, Output>({
         open={isOpen}
         onOpenChange={setIsOpen}
         submitLabel={submitLabel}
+        schema={isPasswordRequired ? schema.and(currentPasswordSchema) : schema}
         defaultValues={{ current_password: '', ...defaultValues } as DefaultValues<Input>}
         {...dialogProps}
       >

@@ -24,6 +24,13 @@ export const reauthenticationSchema = z.object({
     .describe('Required if the account has a password.')
 });
 
+export const MISSING_PASSWORD_MESSAGE = 'Enter your current password.';
+
+/** What `reauthenticationSchema` also requires of an account that has a password. */
+export const currentPasswordSchema = z.object({
+  current_password: z.string().min(1, MISSING_PASSWORD_MESSAGE)
+});
+
 export const passwordChangeSchema = reauthenticationSchema.extend({
   new_password: newPasswordSchema
 });

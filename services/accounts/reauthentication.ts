@@ -4,7 +4,7 @@ import { ForbiddenError, InvalidInputError } from '@/lib/errors';
 import { getDatabase, runTransaction, type DatabaseClient } from '@/lib/server/database';
 import { logSecurityEvent } from '@/lib/server/logger';
 import { consumeRateLimit, refundRateLimit } from '@/lib/server/rate-limiter';
-import type { Reauthentication } from '@/lib/validation/account-security';
+import { MISSING_PASSWORD_MESSAGE, type Reauthentication } from '@/lib/validation/account-security';
 import type { User } from '@/prisma/generated/client';
 import type { AuthenticatedUser } from '@/types/requests';
 import { isPasswordCorrect } from './password-hashes';
@@ -12,7 +12,7 @@ import { REAUTHENTICATION_FAILURES_PER_USER } from './rate-limits';
 import { getLockedUser } from './users';
 
 async function assertCurrentPassword(user: User, password: string | undefined): Promise<void> {
-  if (!password) throw new InvalidInputError({ current_password: 'Enter your current password.' });
+  if (!password) throw new InvalidInputError({ current_password: MISSING_PASSWORD_MESSAGE });
 
   await consumeRateLimit(REAUTHENTICATION_FAILURES_PER_USER, String(user.id));
   const isAccepted = await isPasswordCorrect(password, user.passwordHash);
