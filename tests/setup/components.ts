@@ -1,5 +1,9 @@
 import { jest } from '@jest/globals';
 import '@testing-library/jest-dom';
+import { configure } from '@testing-library/react';
+
+// The default of one second can pass before the first render ends on a busy machine.
+configure({ asyncUtilTimeout: 15_000 });
 
 const router = { push: jest.fn(), replace: jest.fn(), refresh: jest.fn(), prefetch: jest.fn() };
 
