@@ -70,6 +70,20 @@ test('keeps an open list accessible, and returns the focus when it closes', asyn
   await expect(country).toBeFocused();
 });
 
+test('keeps the options of a list still when its scroll button appears', async ({ page }) => {
+  const optionGroup = page.getByRole('listbox').getByRole('group');
+  await page.goto('/register');
+  await expect(page.getByRole('button', { name: 'Create account' })).toBeEnabled();
+  await page.getByRole('combobox', { name: 'Country' }).click();
+  await expect(page.getByRole('option', { name: 'Afghanistan' })).toBeFocused();
+  const offsetTop = await optionGroup.evaluate((element) => element.offsetTop);
+
+  await page.keyboard.press('End');
+  await page.getByRole('listbox').locator('.lucide-chevron-up').waitFor();
+
+  await expect(optionGroup).toHaveJSProperty('offsetTop', offsetTop);
+});
+
 test('shows a failed login at the password field, and accepts the next try', async ({ page }) => {
   const user = await createUser();
   await page.goto('/login');
