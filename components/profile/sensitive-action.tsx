@@ -10,7 +10,7 @@ import {
 } from '@/components/profile/reauthentication-field';
 import { Button } from '@/components/ui/button';
 import { useSignInSettings } from '@/hooks/account-security';
-import { currentPasswordSchema, type Reauthentication } from '@/lib/validation/account-security';
+import { requireCurrentPassword, type Reauthentication } from '@/lib/validation/account-security';
 
 interface SensitiveActionProps<Input, Output> {
   buttonLabel: string;
@@ -29,7 +29,7 @@ interface SensitiveActionProps<Input, Output> {
 }
 
 /** A button whose dialog asks the user to prove who they are before it makes the change. */
-export function SensitiveAction<Input extends Reauthentication, Output>({
+export function SensitiveAction<Input extends Reauthentication, Output extends Reauthentication>({
   buttonLabel,
   disabled,
   submitLabel = buttonLabel,
@@ -56,7 +56,7 @@ export function SensitiveAction<Input extends Reauthentication, Output>({
         open={isOpen}
         onOpenChange={setIsOpen}
         submitLabel={submitLabel}
-        schema={isPasswordRequired ? schema.and(currentPasswordSchema) : schema}
+        schema={isPasswordRequired ? requireCurrentPassword(schema) : schema}
         defaultValues={{ current_password: '', ...defaultValues } as DefaultValues<Input>}
         {...dialogProps}
       >

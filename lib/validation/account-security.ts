@@ -26,10 +26,16 @@ export const reauthenticationSchema = z.object({
 
 export const MISSING_PASSWORD_MESSAGE = 'Enter your current password.';
 
-/** What `reauthenticationSchema` also requires of an account that has a password. */
-export const currentPasswordSchema = z.object({
-  current_password: z.string().min(1, MISSING_PASSWORD_MESSAGE)
-});
+/** For an account that has a password. The check runs even when another field is invalid. */
+export function requireCurrentPassword<Input, Output extends Reauthentication>(
+  schema: z.ZodType<Output, Input>
+): z.ZodType<Output, Input> {
+  return schema.refine((request) => Boolean(request.current_password), {
+    path: ['current_password'],
+    error: MISSING_PASSWORD_MESSAGE,
+    when: () => true
+  });
+}
 
 export const passwordChangeSchema = reauthenticationSchema.extend({
   new_password: newPasswordSchema
