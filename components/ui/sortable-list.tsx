@@ -103,23 +103,26 @@ export function SortableItem({
   children
 }: SortableItemProps): ReactNode {
   const moveItem = use(MoveContext);
-  const { setNodeRef, listeners, transform, transition, isDragging, index, items } = useSortable({
-    id,
-    data: { label }
-  });
+  const { setNodeRef, listeners, transform, transition, isDragging, index, newIndex, items } =
+    useSortable({
+      id,
+      data: { label }
+    });
 
   return (
     <li
       ref={setNodeRef}
       style={{ transform: CSS.Translate.toString(transform && { ...transform, x: 0 }), transition }}
-      className={mergeClassNames('relative', isDragging && 'z-10')}
+      className={mergeClassNames(
+        'relative',
+        isDragging && 'z-10 rounded-lg bg-background shadow-lg ring-1 ring-ring'
+      )}
     >
       <div
         className={mergeClassNames(
           'flex items-center rounded-lg border bg-background pr-2',
           isCompact && 'border-transparent bg-transparent pr-0 [&>button]:h-8 [&>button]:w-6',
-          className,
-          isDragging && 'border-ring bg-background shadow-lg'
+          className
         )}
       >
         <div
@@ -138,7 +141,7 @@ export function SortableItem({
             )}
           >
             <GripVertical className="size-4" />
-            {isNumbered && index + 1}
+            {isNumbered && newIndex + 1}
           </span>
           {text && <span className="min-w-0 px-1 py-3 wrap-anywhere">{text}</span>}
         </div>
