@@ -56,7 +56,8 @@ export function useInitialDraft(id: number): UseQueryResult<CourseDraft> {
   return useQuery({
     queryKey: ['course-draft', id],
     queryFn: () => fetchDraft(id),
-    staleTime: 'static',
+    // `refetchQueries` skips a static query, and Retry must reach one that has failed.
+    staleTime: ({ state }) => (state.data ? 'static' : 0),
     gcTime: 0
   });
 }

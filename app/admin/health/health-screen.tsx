@@ -20,17 +20,17 @@ export function HealthScreen(): ReactNode {
   const healthQuery = useHealth();
   const mailQuery = useUnsentMail(list.params);
 
+  function refetchHealth(): Promise<unknown> {
+    return Promise.all([healthQuery.refetch(), mailQuery.refetch()]);
+  }
+
   return (
     <>
       <AdminPageHeader
         title="Health"
         description="The services that the academy depends on, checked when you open this page."
         actions={
-          <Button
-            variant="outline"
-            isLoading={healthQuery.isFetching}
-            onClick={() => Promise.all([healthQuery.refetch(), mailQuery.refetch()])}
-          >
+          <Button variant="outline" isLoading={healthQuery.isFetching} onClick={refetchHealth}>
             <RefreshCw />
             Check again
           </Button>
@@ -39,7 +39,7 @@ export function HealthScreen(): ReactNode {
       {/* QueryBoundary would keep showing “Working” after a check that failed. */}
       {healthQuery.isPending && <MetricGridSkeleton />}
       {healthQuery.isError && (
-        <ErrorState message={getErrorMessage(healthQuery.error)} onRetry={healthQuery.refetch} />
+        <ErrorState message={getErrorMessage(healthQuery.error)} onRetry={refetchHealth} />
       )}
       {healthQuery.isSuccess && <HealthTiles health={healthQuery.data} />}
       <AdminSection
