@@ -42,7 +42,12 @@ export function AttemptStatusBar({
   );
 }
 
-export function OfflineAlert({ onRetry }: { onRetry: () => Promise<void> }): ReactNode {
+interface OfflineAlertProps {
+  hasTimeLimit: boolean;
+  onRetry: () => Promise<void>;
+}
+
+export function OfflineAlert({ hasTimeLimit, onRetry }: OfflineAlertProps): ReactNode {
   return (
     <Alert
       tone="warning"
@@ -55,6 +60,7 @@ export function OfflineAlert({ onRetry }: { onRetry: () => Promise<void> }): Rea
     >
       Keep going. Your answers are kept on this device and sent when the connection returns. Then
       you can submit.
+      {hasTimeLimit && ' An answer counts only if it reaches us before time is up.'}
     </Alert>
   );
 }

@@ -31,7 +31,12 @@ export function OpenAttempt({ attempt, onEnd }: OpenAttemptProps): ReactNode {
       questions={attempt.questions}
       session={session}
       remainingSeconds={remainingSeconds}
-      offlineAlert={<OfflineAlert onRetry={() => session.sendAnswers()} />}
+      offlineAlert={
+        <OfflineAlert
+          hasTimeLimit={remainingSeconds !== null}
+          onRetry={() => session.sendAnswers()}
+        />
+      }
     />
   );
 }
