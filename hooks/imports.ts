@@ -1,4 +1,5 @@
 import {
+  useIsMutating,
   useMutation,
   useQuery,
   useQueryClient,
@@ -30,6 +31,15 @@ import type {
 
 // A preview shows its error beside the file input.
 const PREVIEW_META = { isSilent: true };
+const IMPORT_KEY = ['import'];
+
+export function useIsImporting(file: File): boolean {
+  const importCount = useIsMutating({
+    mutationKey: IMPORT_KEY,
+    predicate: ({ state }) => (state.variables as FileRequest).file === file
+  });
+  return importCount > 0;
+}
 
 function useImport<Result, Request>(
   mutationFn: (request: Request) => Promise<Result>,
@@ -37,6 +47,7 @@ function useImport<Result, Request>(
 ): UseMutationResult<Result, Error, Request> {
   const queryClient = useQueryClient();
   return useMutation({
+    mutationKey: IMPORT_KEY,
     mutationFn,
     onSuccess: () => {
       onImported();
@@ -64,6 +75,7 @@ export function useImportQuestions(
   addQuestions: (questions: QuestionDefinition[]) => unknown
 ): UseMutationResult<unknown, Error, FileRequest> {
   return useMutation({
+    mutationKey: IMPORT_KEY,
     mutationFn: async (request) => addQuestions((await importQuestions(request)).questions),
     onSuccess: useInvalidateMedia()
   });

@@ -1,7 +1,7 @@
 import {
   keepPreviousData,
-  useIsMutating,
   useMutation,
+  useMutationState,
   useQuery,
   useQueryClient,
   type UseMutationResult,
@@ -43,14 +43,18 @@ export function useCaptionFiles(): UseQueryResult<MediaFile[]> {
 
 interface MediaUpload {
   startUpload: (file: File) => void;
-  isUploading: boolean;
+  /** The file that is uploading, followed by the queued ones. */
+  pendingFiles: File[];
   percentage: number;
 }
 
 export function useMediaUpload(onUpload: (media: MediaFile) => void): MediaUpload {
   const invalidateMedia = useInvalidateMedia();
   const [percentage, setPercentage] = useState(0);
-  const uploadCount = useIsMutating({ mutationKey: UPLOAD_KEY });
+  const pendingFiles = useMutationState({
+    filters: { mutationKey: UPLOAD_KEY, status: 'pending' },
+    select: ({ state }) => state.variables as File
+  });
   const { mutate } = useMutation({
     mutationKey: UPLOAD_KEY,
     // Files upload one at a time, so that `percentage` describes one file.
@@ -63,7 +67,7 @@ export function useMediaUpload(onUpload: (media: MediaFile) => void): MediaUploa
       onUpload(media);
     }
   });
-  return { startUpload: mutate, isUploading: uploadCount > 0, percentage };
+  return { startUpload: mutate, pendingFiles, percentage };
 }
 
 export function useUpdateMedia(id: number): UseMutationResult<MediaFile, Error, MediaChanges> {

@@ -7,26 +7,62 @@ import { Alert } from '@/components/ui/alert';
 import { Button } from '@/components/ui/button';
 import { FileDropZone } from '@/components/ui/file-picker';
 import { IconTile } from '@/components/ui/icon-tile';
+import { useIsImporting } from '@/hooks/imports';
+import { ApiError } from '@/lib/client/api-error';
 import type { FileRequest } from '@/lib/client/api/imports';
 
-function ChosenFile({ name, onClear }: { name: string; onClear: () => void }): ReactNode {
+function ChosenFile({ file, onClear }: { file: File; onClear: () => void }): ReactNode {
   // The file input had the focus, and this replaces it.
   const nameRef = useRef<HTMLParagraphElement>(null);
   useEffect(() => nameRef.current?.focus(), []);
+  const isImporting = useIsImporting(file);
 
   return (
     <div className="flex flex-wrap items-center gap-3">
       <IconTile icon={FileCheck} />
       <div className="min-w-0 flex-1 basis-40">
         <p ref={nameRef} tabIndex={-1} className="truncate text-sm font-medium outline-none">
-          {name}
+          {file.name}
         </p>
-        <p className="text-xs text-muted-foreground">This is a preview. Nothing is imported yet.</p>
+        <p className="text-xs text-muted-foreground">
+          {isImporting ? 'Importing…' : 'This is a preview. Nothing is imported yet.'}
+        </p>
       </div>
-      <Button variant="outline" size="sm" onClick={onClear}>
+      <Button variant="outline" size="sm" disabled={isImporting} onClick={onClear}>
         Choose another file
       </Button>
     </div>
+  );
+}
+
+/** A 4xx status refuses the file. Any other failure says nothing about it. */
+function isFileRefused(error: Error): boolean {
+  return error instanceof ApiError && error.status !== undefined && error.status < 500;
+}
+
+interface PreviewErrorProps {
+  fileName: string;
+  error: Error;
+  onRetry: () => void;
+}
+
+function PreviewError({ fileName, error, onRetry }: PreviewErrorProps): ReactNode {
+  const isRefused = isFileRefused(error);
+
+  return (
+    <Alert
+      tone="danger"
+      title={isRefused ? `“${fileName}” can’t be imported` : `We couldn’t check “${fileName}”`}
+      actions={
+        !isRefused && (
+          <Button variant="outline" size="sm" onClick={onRetry}>
+            Retry
+          </Button>
+        )
+      }
+    >
+      <p className="wrap-anywhere whitespace-pre-line">{error.message}</p>
+    </Alert>
   );
 }
 
@@ -48,7 +84,7 @@ export function FilePreview<Preview>({
   if (preview.isSuccess) {
     return (
       <div className="space-y-5">
-        <ChosenFile name={preview.variables.file.name} onClear={preview.reset} />
+        <ChosenFile file={preview.variables.file} onClear={preview.reset} />
         {children(preview.data, preview.variables.file)}
       </div>
     );
@@ -56,14 +92,18 @@ export function FilePreview<Preview>({
   return (
     <div className="space-y-4">
       <FileDropZone
-        isLoading={preview.isPending}
+        loadingMessage={
+          preview.isPending ? `Checking “${preview.variables.file.name}”…` : undefined
+        }
         onFileSelect={(file) => preview.mutate({ file })}
         {...dropZoneProps}
       />
       {preview.isError && (
-        <Alert tone="danger" title={`“${preview.variables.file.name}” can’t be imported`}>
-          <p className="wrap-anywhere whitespace-pre-line">{preview.error.message}</p>
-        </Alert>
+        <PreviewError
+          fileName={preview.variables.file.name}
+          error={preview.error}
+          onRetry={() => preview.mutate(preview.variables)}
+        />
       )}
     </div>
   );

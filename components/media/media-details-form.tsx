@@ -39,7 +39,9 @@ export interface MediaSelection {
 function CaptionsField(): ReactNode {
   const { setValue } = useFormContext();
   const { data: captionFiles = [] } = useCaptionFiles();
-  const { startUpload, isUploading } = useMediaUpload(({ name }) => setValue('captionsName', name));
+  const { startUpload, pendingFiles } = useMediaUpload(({ name }) =>
+    setValue('captionsName', name)
+  );
 
   return (
     <div className="flex flex-wrap items-end gap-2">
@@ -55,7 +57,7 @@ function CaptionsField(): ReactNode {
       <FileButton
         accept=".vtt"
         maxBytes={MAX_ATTACHMENT_BYTES}
-        isLoading={isUploading}
+        isLoading={pendingFiles.length > 0}
         onFileSelect={startUpload}
       >
         Upload captions

@@ -24,8 +24,14 @@ interface MediaUploadZoneProps {
   onUpload: (media: MediaFile) => void;
 }
 
+function describeUploads([currentFile, ...queuedFiles]: File[]): string | undefined {
+  if (!currentFile) return undefined;
+  const queueNote = queuedFiles.length > 0 ? `, then ${queuedFiles.length} more` : '';
+  return `Uploading “${currentFile.name}”${queueNote}…`;
+}
+
 export function MediaUploadZone({ kind, multiple, onUpload }: MediaUploadZoneProps): ReactNode {
-  const { startUpload, isUploading, percentage } = useMediaUpload(onUpload);
+  const { startUpload, pendingFiles, percentage } = useMediaUpload(onUpload);
 
   return (
     <div className="space-y-2">
@@ -35,10 +41,10 @@ export function MediaUploadZone({ kind, multiple, onUpload }: MediaUploadZonePro
         accept={listMediaExtensions(kind).join(',')}
         maxBytes={kind === 'image' ? MAX_IMAGE_BYTES : MAX_ATTACHMENT_BYTES}
         multiple={multiple}
-        isLoading={isUploading}
+        loadingMessage={describeUploads(pendingFiles)}
         onFileSelect={startUpload}
       />
-      {isUploading && <ProgressBar label="Upload progress" percentage={percentage} />}
+      {pendingFiles.length > 0 && <ProgressBar label="Upload progress" percentage={percentage} />}
     </div>
   );
 }

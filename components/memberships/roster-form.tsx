@@ -43,7 +43,7 @@ export function RosterForm({ isLoading, onFileSelect }: RosterFormProps): ReactN
           hint="CSV or XLSX"
           accept=".csv,.tsv,.txt,.xlsx"
           maxBytes={MAX_SPREADSHEET_BYTES}
-          isLoading={isLoading}
+          loadingMessage={isLoading ? 'Checking the addresses…' : undefined}
           onFileSelect={onFileSelect}
         />
         <p className="mt-1.5 text-[0.8125rem] text-muted-foreground">

@@ -68,11 +68,18 @@ interface FileDropZoneProps extends FilePickerProps {
   label: string;
   /** The accepted formats, such as "CSV or XLSX". The size limit is appended. */
   hint: string;
-  isLoading?: boolean;
+  /** Such as "Checking the roster…". While it is set, the zone takes no file. */
+  loadingMessage?: string;
 }
 
-export function FileDropZone({ label, hint, isLoading, ...props }: FileDropZoneProps): ReactNode {
+export function FileDropZone({
+  label,
+  hint,
+  loadingMessage,
+  ...props
+}: FileDropZoneProps): ReactNode {
   const [isDragActive, setIsDragActive] = useState(false);
+  const isLoading = loadingMessage !== undefined;
 
   return (
     <div
@@ -85,8 +92,12 @@ export function FileDropZone({ label, hint, isLoading, ...props }: FileDropZoneP
         icon={isLoading ? LoaderCircle : Upload}
         className={mergeClassNames('mb-3', isLoading && '*:animate-spin')}
       />
-      <p>
-        <span className="font-medium text-primary-text">{label}</span> or drag and drop
+      <p aria-live="polite" className="wrap-anywhere">
+        {loadingMessage ?? (
+          <>
+            <span className="font-medium text-primary-text">{label}</span> or drag and drop
+          </>
+        )}
       </p>
       <p className="mt-1 text-xs text-muted-foreground">
         {hint}, up to {formatFileSize(props.maxBytes)}
