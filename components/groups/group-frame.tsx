@@ -5,7 +5,6 @@ import type { ReactNode } from 'react';
 import { GroupNavigation } from '@/components/groups/group-navigation';
 import { LedGroupsGate } from '@/components/groups/led-groups-gate';
 import { NotFoundMessage } from '@/components/layout/not-found-message';
-import { PageContainer } from '@/components/ui/page-container';
 import { PageHeading } from '@/components/ui/page-heading';
 import { Select } from '@/components/ui/select';
 import { LedGroupContext, useLedGroup } from '@/hooks/groups';
@@ -23,7 +22,7 @@ export function GroupFrame({ children }: { children: ReactNode }): ReactNode {
 
     return (
       <LedGroupContext key={group.id} value={group}>
-        <PageContainer>
+        <div>
           <PageHeading
             title={group.name}
             description={`Academy Enterprise · ${formatCount(group.member_count, 'member')}`}
@@ -32,7 +31,7 @@ export function GroupFrame({ children }: { children: ReactNode }): ReactNode {
           />
           <GroupNavigation />
           {children}
-        </PageContainer>
+        </div>
       </LedGroupContext>
     );
   }

@@ -2,7 +2,6 @@
 
 import type { ReactNode } from 'react';
 import { AccessGate } from '@/components/layout/access-gate';
-import { MetricGridSkeleton } from '@/components/ui/metric-tile';
 import { PageContainer } from '@/components/ui/page-container';
 import { PageHeadingSkeleton } from '@/components/ui/page-heading';
 import { QueryBoundary } from '@/components/ui/query-boundary';
@@ -18,20 +17,22 @@ export function LedGroupsGate({ children }: LedGroupsGateProps): ReactNode {
   const groupsQuery = useLedGroups();
 
   return (
-    <AccessGate access="groupLeader" skeleton={<GroupFrameSkeleton />}>
-      <QueryBoundary query={groupsQuery} skeleton={<GroupFrameSkeleton />}>
-        {children}
-      </QueryBoundary>
-    </AccessGate>
+    <PageContainer className="flex flex-1 flex-col">
+      <AccessGate access="groupLeader" skeleton={<GroupFrameSkeleton />}>
+        <QueryBoundary query={groupsQuery} skeleton={<GroupFrameSkeleton />}>
+          {children}
+        </QueryBoundary>
+      </AccessGate>
+    </PageContainer>
   );
 }
 
 export function GroupFrameSkeleton(): ReactNode {
   return (
-    <PageContainer>
+    <div>
       <PageHeadingSkeleton />
-      <Skeleton className="mb-8 h-9 w-3xl" />
-      <MetricGridSkeleton />
-    </PageContainer>
+      <Skeleton className="mb-8 h-24 w-3xl sm:h-8" />
+      <Skeleton className="h-88 rounded-xl" />
+    </div>
   );
 }
