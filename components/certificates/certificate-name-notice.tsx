@@ -37,8 +37,26 @@ function NameAlert({ currentName }: { currentName: CertificateName }): ReactNode
 
 /** Shows the name that the user's next certificate will carry, and lets them change it. */
 export function CertificateNameNotice(): ReactNode {
+  const nameQuery = useCertificateName();
+
+  // Inside an exam's start card, the boundary's error would read as a failure of the exam.
+  if (nameQuery.isLoadingError) {
+    return (
+      <Alert
+        tone="warning"
+        actions={
+          <Button variant="outline" size="sm" onClick={() => nameQuery.refetch()}>
+            Retry
+          </Button>
+        }
+      >
+        We couldn’t load the name for your certificate.
+      </Alert>
+    );
+  }
+
   return (
-    <QueryBoundary query={useCertificateName()} skeleton={<Skeleton className="h-14.5 w-full" />}>
+    <QueryBoundary query={nameQuery} skeleton={<Skeleton className="h-14.5 w-full" />}>
       {(currentName) => <NameAlert currentName={currentName} />}
     </QueryBoundary>
   );

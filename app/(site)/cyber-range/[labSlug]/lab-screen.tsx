@@ -36,23 +36,26 @@ export function LabScreen({ lab }: { lab: Lab }): ReactNode {
   const instanceQuery = useLatestLabInstance(lab.slug);
 
   return (
-    <QueryBoundary query={instanceQuery} skeleton={<LabSkeleton />}>
-      {({ instance }) => (
-        <>
-          <PageHeading
-            title={lab.title}
-            actions={instance && <InstanceActions instance={instance} />}
-            className="mb-5"
-          />
-          {instance ? (
-            <LabWorkspace key={instance.id} labSlug={lab.slug} instance={instance} />
-          ) : (
-            <LabRulesLayout>
-              <LabStartCard lab={lab} />
-            </LabRulesLayout>
-          )}
-        </>
-      )}
-    </QueryBoundary>
+    <>
+      {instanceQuery.isLoadingError && <PageHeading title={lab.title} className="mb-5" />}
+      <QueryBoundary query={instanceQuery} skeleton={<LabSkeleton />}>
+        {({ instance }) => (
+          <>
+            <PageHeading
+              title={lab.title}
+              actions={instance && <InstanceActions instance={instance} />}
+              className="mb-5"
+            />
+            {instance ? (
+              <LabWorkspace key={instance.id} labSlug={lab.slug} instance={instance} />
+            ) : (
+              <LabRulesLayout>
+                <LabStartCard lab={lab} />
+              </LabRulesLayout>
+            )}
+          </>
+        )}
+      </QueryBoundary>
+    </>
   );
 }

@@ -10,7 +10,8 @@ import { useCertificates } from '@/hooks/certificates';
 import type { Badge } from '@/types/badges';
 import { BadgesSkeleton, CertificatesSkeleton } from './achievements-skeleton';
 
-function describeBadgeCount(badges: Badge[]): string {
+function describeBadgeCount(badges: Badge[] = []): string | undefined {
+  if (badges.length === 0) return undefined;
   const earnedCount = badges.filter((badge) => badge.earned_at && !badge.is_revoked).length;
   return `${earnedCount} of ${badges.length} earned`;
 }
@@ -21,22 +22,18 @@ export function AchievementsClient(): ReactNode {
 
   return (
     <div className="space-y-10">
-      <QueryBoundary query={certificatesQuery} skeleton={<CertificatesSkeleton />}>
-        {(certificates) => (
-          <section>
-            <SectionHeading title="Certificates" />
-            <CertificateList certificates={certificates} />
-          </section>
-        )}
-      </QueryBoundary>
-      <QueryBoundary query={badgesQuery} skeleton={<BadgesSkeleton />}>
-        {(badges) => (
-          <section>
-            <SectionHeading title="Badges" description={describeBadgeCount(badges)} />
-            <BadgeCollection badges={badges} />
-          </section>
-        )}
-      </QueryBoundary>
+      <section>
+        <SectionHeading title="Certificates" />
+        <QueryBoundary query={certificatesQuery} skeleton={<CertificatesSkeleton />}>
+          {(certificates) => <CertificateList certificates={certificates} />}
+        </QueryBoundary>
+      </section>
+      <section>
+        <SectionHeading title="Badges" description={describeBadgeCount(badgesQuery.data)} />
+        <QueryBoundary query={badgesQuery} skeleton={<BadgesSkeleton />}>
+          {(badges) => <BadgeCollection badges={badges} />}
+        </QueryBoundary>
+      </section>
     </div>
   );
 }
