@@ -9,7 +9,7 @@ import { QueryBoundary } from '@/components/ui/query-boundary';
 import { Select } from '@/components/ui/select';
 import { Skeleton } from '@/components/ui/skeleton';
 import { useAllAuthoredCourses, useDraftSteps } from '@/hooks/authored-courses';
-import { getBuilderPath } from '@/lib/domain/drafts/builder-paths';
+import { COURSE_LIST_PATH, getBuilderPath } from '@/lib/domain/drafts/builder-paths';
 import { getDraftTitle, type StepEntry } from '@/lib/domain/drafts/draft-steps';
 import { formatCount } from '@/lib/domain/format-number';
 
@@ -61,13 +61,23 @@ function CourseQuizzes({ courseId }: { courseId: number }): ReactNode {
 /** Leads to a quiz's import dialog in the builder, which owns the draft. */
 export function QuizPicker(): ReactNode {
   const [courseId, setCourseId] = useState<number>();
+  const coursesQuery = useAllAuthoredCourses();
+
+  if (coursesQuery.data?.length === 0) {
+    return (
+      <Alert>
+        There is no course to import into yet.{' '}
+        <Link href={COURSE_LIST_PATH} className="inline-link">
+          Create one under Courses
+        </Link>
+        .
+      </Alert>
+    );
+  }
 
   return (
     <div className="space-y-4">
-      <QueryBoundary
-        query={useAllAuthoredCourses()}
-        skeleton={<Skeleton className="h-9 sm:w-80" />}
-      >
+      <QueryBoundary query={coursesQuery} skeleton={<Skeleton className="h-9 sm:w-80" />}>
         {(courses) => (
           <Select
             aria-label="Course"

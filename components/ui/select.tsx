@@ -97,6 +97,11 @@ function SelectOptionList({
           <ChevronUp className="size-4" />
         </SelectPrimitive.ScrollUpButton>
         <SelectPrimitive.Viewport role="group" tabIndex={0} className="scroll-py-6">
+          {options.length === 0 && (
+            <SelectPrimitive.Item disabled value="empty" className={MENU_ITEM_CLASS_NAME}>
+              <SelectPrimitive.ItemText>Nothing to choose from</SelectPrimitive.ItemText>
+            </SelectPrimitive.Item>
+          )}
           {options.map((option) => (
             <SelectPrimitive.Item
               key={serializeValue(option.value)}
