@@ -12,7 +12,10 @@ export function Skeleton({ className, count = 1 }: SkeletonProps): ReactNode {
     <div
       key={index}
       aria-hidden
-      className={mergeClassNames('max-w-full animate-pulse rounded-md bg-secondary', className)}
+      className={mergeClassNames(
+        'max-w-full animate-pulse rounded-md bg-secondary light:bg-border',
+        className
+      )}
     />
   ));
 }
