@@ -1,10 +1,9 @@
 import type { Metadata } from 'next';
 import type { ReactNode } from 'react';
+import { AdminHeaderSkeleton } from '@/components/administration/admin-header-skeleton';
 import { AccessGate } from '@/components/layout/access-gate';
 import { AdminFrame } from '@/components/layout/admin-frame';
 import { TableSkeleton } from '@/components/tables/table';
-import { PageHeadingSkeleton } from '@/components/ui/page-heading';
-import { Skeleton } from '@/components/ui/skeleton';
 
 export const metadata: Metadata = { robots: { index: false } };
 
@@ -21,8 +20,7 @@ export default function AdminLayout({ children }: { children: ReactNode }): Reac
 function AdminPageSkeleton(): ReactNode {
   return (
     <>
-      <Skeleton className="mb-5 h-5 w-40" />
-      <PageHeadingSkeleton />
+      <AdminHeaderSkeleton />
       <TableSkeleton />
     </>
   );

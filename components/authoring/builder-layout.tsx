@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { PageHeadingSkeleton } from '@/components/ui/page-heading';
+import { AdminHeaderSkeleton } from '@/components/administration/admin-header-skeleton';
 import { Skeleton } from '@/components/ui/skeleton';
 
 /** The outline beside the editor, or above it on a narrow screen. */
@@ -14,8 +14,7 @@ export function BuilderLayout({ children }: { children: ReactNode }): ReactNode 
 export function BuilderSkeleton(): ReactNode {
   return (
     <>
-      <Skeleton className="mb-5 h-5 w-56" />
-      <PageHeadingSkeleton />
+      <AdminHeaderSkeleton />
       <BuilderLayout>
         <Skeleton count={2} className="h-112 rounded-xl" />
       </BuilderLayout>

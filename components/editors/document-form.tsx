@@ -70,15 +70,22 @@ export function DocumentForm<Document>({
   );
 }
 
+interface StoredDocumentFormProps<Document> extends FieldsProps<Document> {
+  documentKey: DocumentKey;
+  /** For fields that are not in an `<EditorLayout>`. */
+  skeleton?: ReactNode;
+}
+
 export function StoredDocumentForm<Document extends FieldValues>({
   documentKey,
+  skeleton = <EditorSkeleton />,
   ...fieldsProps
-}: FieldsProps<Document> & { documentKey: DocumentKey }): ReactNode {
+}: StoredDocumentFormProps<Document>): ReactNode {
   const documentQuery = useStoredDocument<Document>(documentKey);
   const saving = useSaveDocument<Document>(documentKey);
 
   return (
-    <QueryBoundary query={documentQuery} skeleton={<EditorSkeleton />}>
+    <QueryBoundary query={documentQuery} skeleton={skeleton}>
       {(stored) => (
         <DocumentForm<Document>
           stored={stored}

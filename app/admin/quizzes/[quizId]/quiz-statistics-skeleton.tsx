@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
+import { AdminHeaderSkeleton } from '@/components/administration/admin-header-skeleton';
 import { MetricGridSkeleton } from '@/components/ui/metric-tile';
-import { PageHeadingSkeleton } from '@/components/ui/page-heading';
 import { Skeleton } from '@/components/ui/skeleton';
 
 export function QuestionListSkeleton(): ReactNode {
@@ -10,7 +10,7 @@ export function QuestionListSkeleton(): ReactNode {
 export function QuizStatisticsSkeleton(): ReactNode {
   return (
     <div className="space-y-4">
-      <PageHeadingSkeleton />
+      <AdminHeaderSkeleton />
       <MetricGridSkeleton />
       <QuestionListSkeleton />
     </div>

@@ -4,12 +4,12 @@ import type { ReactNode } from 'react';
 import { AccountAccess } from '@/components/administration/account-access';
 import { AccountStatusLabel } from '@/components/administration/account-columns';
 import { AccountRecords } from '@/components/administration/account-records';
+import { AdminHeaderSkeleton } from '@/components/administration/admin-header-skeleton';
 import { AdminPageHeader } from '@/components/layout/admin-page-header';
 import { AdminRecordBoundary } from '@/components/layout/admin-record-boundary';
 import { TableSkeleton } from '@/components/tables/table';
 import { Card, CardHeader } from '@/components/ui/card';
 import { DateTime } from '@/components/ui/date-time';
-import { PageHeadingSkeleton } from '@/components/ui/page-heading';
 import { Skeleton } from '@/components/ui/skeleton';
 import { useAccount } from '@/hooks/administration';
 
@@ -18,7 +18,7 @@ const USER_LIST_LINK = { label: 'Users', href: '/admin/users' };
 function UserSkeleton(): ReactNode {
   return (
     <>
-      <PageHeadingSkeleton />
+      <AdminHeaderSkeleton />
       <Skeleton className="mb-8 h-80 rounded-xl" />
       <TableSkeleton />
     </>

@@ -1,11 +1,11 @@
 import type { Metadata } from 'next';
 import type { ReactNode } from 'react';
 import { AccessGate } from '@/components/layout/access-gate';
+import { StepPlayerSkeleton } from '@/components/player/step-player-skeleton';
 import { PageError } from '@/components/layout/page-error';
 import { createPageLoader } from '@/lib/http/page-loader';
 import { getStepTitle } from '@/services/catalog/steps';
 import { StepPlayer } from './step-player';
-import { StepPlayerSkeleton } from './step-player-skeleton';
 
 interface StepPageProps {
   params: Promise<{ courseSlug: string; stepSlug: string }>;

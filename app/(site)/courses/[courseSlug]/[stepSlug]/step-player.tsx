@@ -9,13 +9,13 @@ import { CurrentStep } from '@/components/player/current-step';
 import { PlayerLayout } from '@/components/player/player-layout';
 import { StepError } from '@/components/player/step-error';
 import type { StepNavigation } from '@/components/player/step-link';
+import { StepPlayerSkeleton } from '@/components/player/step-player-skeleton';
 import { PageContainer } from '@/components/ui/page-container';
 import { Skeleton } from '@/components/ui/skeleton';
 import { useInvalidateProgress } from '@/hooks/courses';
 import { usePlayerView } from '@/hooks/player';
 import { launchConfetti } from '@/lib/client/confetti';
 import { getCoursePath, getStepPath } from '@/lib/domain/course-paths';
-import { StepPlayerSkeleton } from './step-player-skeleton';
 
 const COMPLETION_PARAMETER = 'completed';
 

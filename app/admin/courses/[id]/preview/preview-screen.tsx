@@ -3,8 +3,8 @@
 import { Pencil } from 'lucide-react';
 import Link from 'next/link';
 import type { ReactNode } from 'react';
-import { BuilderSkeleton } from '@/components/authoring/builder-layout';
 import { PreviewPlayer } from '@/components/authoring/preview/preview-player';
+import { StepPlayerSkeleton } from '@/components/player/step-player-skeleton';
 import { Alert } from '@/components/ui/alert';
 import { Button } from '@/components/ui/button';
 import { QueryBoundary } from '@/components/ui/query-boundary';
@@ -32,7 +32,14 @@ export function PreviewScreen({ courseId }: { courseId: number }): ReactNode {
       >
         Nothing that you do here is recorded, and no step is locked.
       </Alert>
-      <QueryBoundary query={previewQuery} skeleton={<BuilderSkeleton />}>
+      <QueryBoundary
+        query={previewQuery}
+        skeleton={
+          <div className="rounded-xl border">
+            <StepPlayerSkeleton />
+          </div>
+        }
+      >
         {(preview) => <PreviewPlayer courseId={courseId} preview={preview} />}
       </QueryBoundary>
     </>
