@@ -25,12 +25,16 @@ async function downloadEvidenceFile(page, name) {
   return { name, content: download.bytes.toString() };
 }
 
+function addLongLog(instance) {
+  const file = compressEvidenceFile({ name: 'long.log', content: LONG_LOG });
+  return getDatabase().labEvidenceFile.create({ data: { labInstanceId: instance.id, ...file } });
+}
+
 /** Opens an SSH lab that has `long.log` as a second file. */
 async function openWorkspace(page) {
   const user = await createUser();
   const instance = await createLabInstance(user);
-  const file = compressEvidenceFile({ name: 'long.log', content: LONG_LOG });
-  await getDatabase().labEvidenceFile.create({ data: { labInstanceId: instance.id, ...file } });
+  await addLongLog(instance);
   await logInAs(page, user);
   await page.goto('/cyber-range/ssh-compromise');
   await page.getByRole('tab', { name: 'long.log' }).click();
@@ -71,6 +75,19 @@ test('a learner whose claim expires can start a new incident', async ({ page }) 
   await page.getByRole('button', { name: 'Start a new incident' }).click();
 
   await expect(page.getByText('Open until')).toBeVisible();
+});
+
+test('an expired login that opens an evidence file is logged out', async ({ page }) => {
+  const user = await createUser();
+  await addLongLog(await createLabInstance(user));
+  await logInAs(page, user);
+  await page.goto('/cyber-range/ssh-compromise');
+  await page.getByRole('listbox').waitFor();
+  await getDatabase().loginSession.deleteMany({ where: { userId: user.id } });
+
+  await page.getByRole('tab', { name: 'long.log' }).click();
+
+  await expect(page).toHaveURL(/\/login/);
 });
 
 test('the keyboard reaches line 20,000 with under 100 rows rendered', async ({ page }) => {

@@ -37,7 +37,8 @@ export function revealHint(instanceId: number, taskNumber: number): Promise<LabI
 
 export async function fetchEvidenceText(instanceId: number, fileName: string): Promise<string> {
   const url = `${getInstanceUrl(instanceId)}/files/${fileName}`;
-  return (await apiClient.get<string>(url, { responseType: 'text' })).data;
+  // With `responseType: 'text'`, the error handler could not read an error's code and message.
+  return (await apiClient.get<Blob>(url, { responseType: 'blob' })).data.text();
 }
 
 /** Without `fileName`, downloads every file as one zip. */
