@@ -22,11 +22,18 @@ const TOAST_OPTIONS: DefaultToastOptions = {
   }
 };
 
+// Clears the save bar at the bottom of an editor.
+const CONTAINER_STYLE = { bottom: '4.75rem' };
+
 export function ToastRegion(): ReactNode {
   // An open dialog hides everything else from assistive technology, except live regions.
   return (
     <div aria-live="polite">
-      <Toaster position="bottom-center" toastOptions={TOAST_OPTIONS} />
+      <Toaster
+        position="bottom-center"
+        containerStyle={CONTAINER_STYLE}
+        toastOptions={TOAST_OPTIONS}
+      />
     </div>
   );
 }

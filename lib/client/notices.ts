@@ -2,7 +2,7 @@ import { toast } from 'react-hot-toast';
 import { getErrorMessage } from '@/lib/client/api-error';
 
 const MAIL_DELAY_MESSAGE =
-  'Email is delayed right now. Your message is queued, and we’ll keep trying to send it.';
+  'Email is delayed right now. It’s in our queue, and we’ll keep trying to send it.';
 const MAIL_DELAY_DURATION_MS = 10_000;
 
 export function showErrorToast(error: unknown): void {

@@ -5,7 +5,13 @@ import { startLearningPath } from '@/services/enrollments/learning-path-enrollme
 import { createCourse, createLearningPath, finishCourse } from '@/tests/factories/courses';
 import { createPage } from '@/tests/factories/site-content';
 import { createAdministrator, createUser } from '@/tests/factories/users';
-import { clickButton, getTextbox, selectOption, waitUntilSaved } from './support/controls';
+import {
+  clickButton,
+  getTextbox,
+  getToast,
+  selectOption,
+  waitUntilSaved
+} from './support/controls';
 import { clickForDownload } from './support/files';
 import { expect, expectAccessiblePage, logInAs, test } from './support/fixtures';
 
@@ -65,6 +71,19 @@ test('keeps the text when the slug is taken', async ({ page }) => {
 
   await expect(page.getByText('Another page already has this slug.')).toBeVisible();
   await expect(getTextbox(page, 'Body')).toHaveValue('An hour of writing');
+});
+
+test('shows a toast above the save bar on a phone', async ({ page }) => {
+  await page.setViewportSize({ width: 390, height: 800 });
+  await page.route('**/api/admin/pages', (route) => route.fulfill({ status: 503 }));
+  await page.goto('/admin/pages/new');
+  await getTextbox(page, 'Title').fill(randomUUID());
+
+  await clickButton(page, 'Create');
+
+  const toastBox = await getToast(page, 'Unknown error').boundingBox();
+  const buttonBox = await page.getByRole('button', { name: 'Create' }).boundingBox();
+  expect(toastBox.y + toastBox.height).toBeLessThan(buttonBox.y);
 });
 
 test('asks before a link discards unsaved text', async ({ page }) => {
