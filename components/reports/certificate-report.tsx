@@ -37,6 +37,7 @@ const COLUMNS: ColumnDef<CertificateRow>[] = [
 export function CertificateReport(): ReactNode {
   const expiresBy = auditDateSchema.catch('').parse(useSearchParams().get('expires_by'));
   const list = useListState({ filters: { filter: '', expires_by: expiresBy } });
+  const isFiltered = Boolean(list.params.filter ?? list.params.expires_by);
 
   return (
     <>
@@ -53,7 +54,16 @@ export function CertificateReport(): ReactNode {
         query={useReport('certificate-report', list.params)}
         list={list}
         getRowId={({ id }) => id}
-        emptyState={<EmptyState icon={Award} title="No valid certificate matches these filters" />}
+        emptyState={
+          <EmptyState
+            icon={Award}
+            title={
+              isFiltered
+                ? 'No valid certificate matches these filters'
+                : 'No valid certificates yet'
+            }
+          />
+        }
       />
     </>
   );

@@ -41,6 +41,8 @@ export function ProgressReport(): ReactNode {
     sorting: { orderby: 'display_name', order: 'asc' },
     filters: { filter: '', course_id: null, status: 'started' }
   });
+  const isFiltered =
+    Boolean(list.params.filter ?? list.params.course_id) || list.params.status !== 'started';
   const { data: resources = [] } = useAssignableResources();
   const courseOptions = resources.flatMap(({ type, id, title }) =>
     type === 'course' ? { value: id, label: title } : []
@@ -70,7 +72,14 @@ export function ProgressReport(): ReactNode {
         query={useReport('progress-report', list.params)}
         list={list}
         getRowId={(row) => `${row.user_id}:${row.course_id}`}
-        emptyState={<EmptyState icon={BookOpen} title="No progress matches these filters" />}
+        emptyState={
+          <EmptyState
+            icon={BookOpen}
+            title={
+              isFiltered ? 'No progress matches these filters' : 'Nobody has started a course yet'
+            }
+          />
+        }
       />
     </>
   );

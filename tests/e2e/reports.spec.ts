@@ -132,6 +132,20 @@ for (const [section, tableName] of [
   });
 }
 
+for (const [tab, emptyTitle] of [
+  ['progress', 'Nobody has started a course yet'],
+  ['certificates', 'No valid certificates yet']
+]) {
+  test(`mentions no filter in a new group’s empty ${tab} report`, async ({ page }) => {
+    const { leader, group } = await createLedGroup();
+    await logInAs(page, leader);
+
+    await page.goto(`/academy-enterprise/${group.id}/reports?tab=${tab}`);
+
+    await expect(page.getByText(emptyTitle)).toBeVisible();
+  });
+}
+
 test('lets an administrator create a tier', async ({ page }) => {
   const name = `Gold ${randomUUID()}`;
   await logInAs(page, await createAdministrator());
