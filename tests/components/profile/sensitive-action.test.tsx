@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react';
-import userEvent from '@testing-library/user-event';
+import { userEvent } from '@testing-library/user-event';
 import { SignInCard } from '@/components/profile/sign-in-card';
 import { setUpApiServer } from '../support/api-server';
 import { AUTH } from '../support/auth';

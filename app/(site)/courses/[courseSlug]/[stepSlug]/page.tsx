@@ -1,8 +1,8 @@
 import type { Metadata } from 'next';
 import type { ReactNode } from 'react';
 import { AccessGate } from '@/components/layout/access-gate';
-import { StepPlayerSkeleton } from '@/components/player/step-player-skeleton';
 import { PageError } from '@/components/layout/page-error';
+import { StepPlayerSkeleton } from '@/components/player/step-player-skeleton';
 import { createPageLoader } from '@/lib/http/page-loader';
 import { getStepTitle } from '@/services/catalog/steps';
 import { StepPlayer } from './step-player';
