@@ -1,4 +1,3 @@
-import { getDatabase } from '@/lib/server/database';
 import { saveDraft } from '@/services/authoring/save-draft';
 import { getCourseDraft } from '@/services/authoring/working-revisions';
 import { buildLesson, buildTopic, createCourse, republishCourse } from '@/tests/factories/courses';
@@ -7,6 +6,7 @@ import { submitLoginForm } from './support/account-forms';
 import { clickButton, getTextbox, waitUntilSaved } from './support/controls';
 import { openBuilder } from './support/course-builder';
 import { expect, test } from './support/fixtures';
+import { expireLoginOnRequest } from './support/login-expiry';
 
 const DRAFT_URL = '**/api/admin/courses/*/draft';
 
@@ -66,7 +66,7 @@ test('keeps what was typed when the login expired', async ({ page }) => {
   const course = await createCourse();
   const administrator = await openBuilder(page, course);
   await expect(getTextbox(page, 'Title')).toBeVisible();
-  await getDatabase().loginSession.deleteMany({ where: { userId: administrator.id } });
+  await expireLoginOnRequest(page, administrator, DRAFT_URL);
 
   await getTextbox(page, 'Title').fill('Typed after expiry');
   await page.waitForURL(/\/login/);

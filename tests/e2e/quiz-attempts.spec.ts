@@ -1,10 +1,10 @@
 import { MILLISECONDS_PER_DAY } from '@/constants/durations';
-import { getDatabase } from '@/lib/server/database';
 import { answerQuiz, backdateAttempt, createEnrolledQuiz } from '@/tests/factories/attempts';
 import { buildLesson, buildQuiz } from '@/tests/factories/courses';
 import { QUESTIONS, buildQuestions } from '@/tests/factories/questions';
 import { submitLoginForm } from './support/account-forms';
 import { expect, expectAccessiblePage, logInAs, test } from './support/fixtures';
+import { expireLoginOnRequest } from './support/login-expiry';
 import {
   openNewQuiz,
   passOpenQuiz,
@@ -62,7 +62,7 @@ test('keeps an unsent answer and a flag through a reload', async ({ page }) => {
 test('keeps an answer given after the login expired', async ({ page }) => {
   const { user } = await openNewQuiz(page, { questions: buildQuestions(1) });
   await startOpenQuiz(page);
-  await getDatabase().loginSession.deleteMany({ where: { userId: user.id } });
+  await expireLoginOnRequest(page, user, SAVE_URL);
 
   await chooseOption(page, 'SSH');
   await submitLoginForm(page, user.email);
