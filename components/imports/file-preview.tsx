@@ -8,7 +8,7 @@ import { Button } from '@/components/ui/button';
 import { FileDropZone } from '@/components/ui/file-picker';
 import { IconTile } from '@/components/ui/icon-tile';
 import { useIsImporting } from '@/hooks/imports';
-import { ApiError } from '@/lib/client/api-error';
+import { isRefusal } from '@/lib/client/api-error';
 import type { FileRequest } from '@/lib/client/api/imports';
 
 function ChosenFile({ file, onClear }: { file: File; onClear: () => void }): ReactNode {
@@ -35,11 +35,6 @@ function ChosenFile({ file, onClear }: { file: File; onClear: () => void }): Rea
   );
 }
 
-/** A 4xx status refuses the file. Any other failure says nothing about it. */
-function isFileRefused(error: Error): boolean {
-  return error instanceof ApiError && error.status !== undefined && error.status < 500;
-}
-
 interface PreviewErrorProps {
   fileName: string;
   error: Error;
@@ -47,7 +42,7 @@ interface PreviewErrorProps {
 }
 
 function PreviewError({ fileName, error, onRetry }: PreviewErrorProps): ReactNode {
-  const isRefused = isFileRefused(error);
+  const isRefused = isRefusal(error);
 
   return (
     <Alert

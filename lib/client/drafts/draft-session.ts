@@ -1,5 +1,5 @@
 import { createStore, type StoreApi } from 'zustand';
-import { ApiError, hasErrorCode } from '@/lib/client/api-error';
+import { hasErrorCode, isRefusal } from '@/lib/client/api-error';
 import { fetchDraft, saveDraft } from '@/lib/client/api/authoring';
 import { createRandomId } from '@/lib/client/random-id';
 import { mergeDrafts } from '@/lib/domain/drafts/merge-drafts';
@@ -24,10 +24,6 @@ export function hasUnsavedChanges({ document, savedDraft }: DraftState): boolean
 
 export function hasConflict({ saveError }: DraftState): boolean {
   return hasErrorCode(saveError, 'draft_conflict');
-}
-
-function isRefusal(error: unknown): boolean {
-  return error instanceof ApiError && error.status !== undefined && error.status < 500;
 }
 
 /** Holds the document that the builder edits, and saves its changes. */
