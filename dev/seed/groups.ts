@@ -1,4 +1,4 @@
-import { getLocalDate } from '@/lib/domain/format-date';
+import { formatIsoDate } from '@/lib/domain/calendar-dates';
 import { RandomStream } from '@/lib/domain/labs/random-stream';
 import { getDatabase } from '@/lib/server/database';
 import type { Prisma } from '@/prisma/generated/client';
@@ -117,7 +117,7 @@ export async function seedSampleCompany(testUserIds: TestUserIds): Promise<void>
   await seedLearningHistory(company.plans);
   await seedRenewal(company.renewedMemberId);
   await seedAssignments(groupId);
-  const lastAuditDate = getLocalDate(getTimeDaysAgo(90), 'UTC');
+  const lastAuditDate = formatIsoDate(getTimeDaysAgo(90));
   await createEvidenceExport(testUserIds.leader, groupId, lastAuditDate);
   await seedEmptyGroup(testUserIds.leader);
 }

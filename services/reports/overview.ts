@@ -1,3 +1,4 @@
+import { formatIsoDate } from '@/lib/domain/calendar-dates';
 import { getExpiryThreshold, RENEWAL_WINDOW_DAYS } from '@/lib/domain/certificate-validity';
 import { getLocalDate } from '@/lib/domain/format-date';
 import type { Page } from '@/lib/domain/pagination';
@@ -64,7 +65,7 @@ export async function getGroupOverview(
 ): Promise<GroupOverview> {
   const group = await getLedGroup(getDatabase(), leaderId, groupId);
   const today = getLocalDate(new Date(), group.timeZone);
-  const savedDate = group.auditDate && getLocalDate(group.auditDate, 'UTC');
+  const savedDate = group.auditDate && formatIsoDate(group.auditDate);
   const auditDate = savedDate && savedDate >= today ? savedDate : null;
   const date = chosenDate ?? auditDate ?? today;
   const expiresBy =
